@@ -1,5 +1,6 @@
 export { CUBE_COLORS, STICKER_PALETTES, type Colors } from './colors';
 export { centeredColumn, motion, opacity, radius, shadow, size, space } from './sizes';
+export { growText } from './systemText';
 export { themedStyles, ThemeScope, useTheme } from './ThemeScope';
 export { font, FONT_FILES, typeScale, type TextVariant } from './type';
 export { MAX_BAR_TEXT_SCALE, MAX_TEXT_SCALE, useTextScale } from './useTextScale';

@@ -1,5 +1,6 @@
 import clamp from 'lodash/clamp';
-import { useWindowDimensions } from 'react-native';
+
+import { useSystemTextScale } from './systemText';
 
 /** Text grows no further, though iOS's setting goes past 3.5. */
 export const MAX_TEXT_SCALE = 2;
@@ -9,5 +10,5 @@ export const MAX_BAR_TEXT_SCALE = 1.3;
 
 /** How much the user's text has grown, for sizes that must grow with it by hand. */
 export function useTextScale(): number {
-  return clamp(useWindowDimensions().fontScale, 1, MAX_TEXT_SCALE);
+  return clamp(useSystemTextScale(), 1, MAX_TEXT_SCALE);
 }

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, Text, Touchable } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, size, space, themedStyles } from '@/theme';
+import { size, space, themedStyles } from '@/theme';
 
 interface Neighbor {
   label: string;
@@ -31,7 +31,7 @@ export function Pager({ previous, next, page, pages, children }: Props): ReactNo
       <View style={styles.end}>{previous && <PagerButton {...previous} way="left" />}</View>
       <View style={styles.place}>
         {children}
-        <Text variant="caption" tone="dim" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+        <Text variant="caption" tone="dim" capped>
           {page} of {pages}
         </Text>
       </View>
@@ -50,12 +50,7 @@ function PagerButton({
   return (
     <Touchable aria-label={spoken} onPress={onPress} style={[styles.button, styles[way]]}>
       <Icon name={`arrow-${way}`} />
-      <Text
-        variant="caption"
-        numberOfLines={1}
-        maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-        style={styles.label}
-      >
+      <Text variant="caption" numberOfLines={1} capped style={styles.label}>
         {label}
       </Text>
     </Touchable>

@@ -1,7 +1,7 @@
 import type { ReactNode, Ref } from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
 
-import { MAX_TEXT_SCALE, size, themedStyles, typeScale, useTheme } from '@/theme';
+import { growText, MAX_TEXT_SCALE, size, themedStyles, typeScale, useTheme } from '@/theme';
 
 export interface InputProps extends TextInputProps {
   ref?: Ref<TextInput>;
@@ -17,7 +17,7 @@ export function Input({ style, ...props }: InputProps): ReactNode {
       keyboardAppearance={dark ? 'dark' : 'light'}
       maxFontSizeMultiplier={MAX_TEXT_SCALE}
       {...props}
-      style={[styles.input, style]}
+      style={growText([styles.input, style], MAX_TEXT_SCALE)}
     />
   );
 }

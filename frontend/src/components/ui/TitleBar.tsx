@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { goBack } from '@/lib/goBack';
-import { MAX_BAR_TEXT_SCALE, space } from '@/theme';
+import { space } from '@/theme';
 
 import { IconButton } from './IconButton';
 import { Text } from './Text';
@@ -22,21 +22,11 @@ export function TitleBar({ title, subtitle, leading, children }: Props): ReactNo
     <TopBar>
       {leading ?? <IconButton icon="arrow-left" label="Back" onPress={() => goBack()} />}
       <View style={styles.titles}>
-        <Text
-          variant="heading"
-          role="heading"
-          numberOfLines={1}
-          maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-        >
+        <Text variant="heading" role="heading" numberOfLines={1} capped>
           {title}
         </Text>
         {subtitle !== undefined && (
-          <Text
-            variant="caption"
-            tone="dim"
-            numberOfLines={1}
-            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-          >
+          <Text variant="caption" tone="dim" numberOfLines={1} capped>
             {subtitle}
           </Text>
         )}

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Text } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, space } from '@/theme';
+import { space } from '@/theme';
 
 const TONES = { Won: 'right', Lost: 'wrong', Tied: 'dim' } as const;
 
@@ -21,33 +21,18 @@ export function RoundList({ match, seat }: { match: MatchView; seat: number }): 
     <Card role="list" aria-label="Rounds">
       {decided.map(({ times, winner }, index) => (
         <View key={index} accessible role="listitem" testID="arena-round" style={styles.round}>
-          <Text
-            variant="time"
-            center
-            style={styles.time}
-            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-          >
+          <Text variant="time" center style={styles.time} capped>
             {formatRoundTime(times[seat]!)}
           </Text>
           <View>
-            <Text variant="caption" tone="dim" center maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+            <Text variant="caption" tone="dim" center capped>
               Round {index + 1}
             </Text>
-            <Text
-              variant="label"
-              tone={TONES[outcomeOf(winner)]}
-              center
-              maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-            >
+            <Text variant="label" tone={TONES[outcomeOf(winner)]} center capped>
               {outcomeOf(winner)}
             </Text>
           </View>
-          <Text
-            variant="time"
-            center
-            style={styles.time}
-            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-          >
+          <Text variant="time" center style={styles.time} capped>
             {formatRoundTime(times[1 - seat]!)}
           </Text>
         </View>

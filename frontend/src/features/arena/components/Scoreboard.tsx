@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Text } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, space } from '@/theme';
+import { space } from '@/theme';
 
 interface Props {
   match: MatchView;
@@ -49,11 +49,11 @@ interface SideProps {
 function Side({ name, standing, testID }: SideProps): ReactNode {
   return (
     <View testID={testID} style={styles.side}>
-      <Text variant="strong" center numberOfLines={1} maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+      <Text variant="strong" center numberOfLines={1} capped>
         {name}
       </Text>
       {standing !== undefined && (
-        <Text variant="caption" tone="dim" center maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+        <Text variant="caption" tone="dim" center capped>
           {standing}
         </Text>
       )}

@@ -6,7 +6,7 @@ import { createStore } from 'zustand';
 
 import { Icon, Text, type IconName } from '@/components/ui';
 import { haptics } from '@/lib/haptics';
-import { MAX_BAR_TEXT_SCALE, size } from '@/theme';
+import { size } from '@/theme';
 
 import type { Finger, Fingers } from './Fingers';
 import { GestureButton } from './GestureButton';
@@ -73,7 +73,7 @@ export function Key({ name, fingers, onKey }: Props): ReactNode {
         {isCaretKey(name) ? (
           <Icon name={ICONS[name]} />
         ) : (
-          <Text variant="heading" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+          <Text variant="heading" capped>
             {name}
           </Text>
         )}

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { useStore, type StoreApi } from 'zustand';
 
 import { Text } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, radius, shadow, size, space, themedStyles } from '@/theme';
+import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 import type { KeyPress } from './keys';
 
@@ -23,7 +23,7 @@ export function KeyCap({ holding, children }: Props): ReactNode {
       <View style={[styles.cap, held !== undefined && styles.held]}>{children}</View>
       {typeof held === 'number' && turnsOf(held) > 1 && (
         <View style={styles.callout}>
-          <Text variant="title" tone="onFill" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+          <Text variant="title" tone="onFill" capped>
             {formatMove(held)}
           </Text>
         </View>

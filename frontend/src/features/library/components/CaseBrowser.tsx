@@ -3,7 +3,7 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { SearchField } from '@/components/ui';
-import { space, useWideScreen } from '@/theme';
+import { space, useTextScale, useWideScreen } from '@/theme';
 
 import type { ChangeFilters } from '../hooks/useFilters';
 import { useIsSelecting } from '../selection';
@@ -31,8 +31,8 @@ export const CaseBrowser = memo(function CaseBrowser({
   onChange,
 }: Props): ReactNode {
   const wide = useWideScreen();
-  const { width, height, fontScale } = useWindowDimensions();
-  const narrow = width / fontScale < FULL_HINT_WIDTH;
+  const { width, height } = useWindowDimensions();
+  const narrow = width / useTextScale() < FULL_HINT_WIDTH;
   const cramped = useIsSelecting() && height < SEARCH_AND_SELECT_HEIGHT && !wide;
   const { query, chip, favoritesOnly } = filters;
   const section = isBlankQuery(query) ? filters.section : undefined;

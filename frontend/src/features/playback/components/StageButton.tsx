@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Icon, Text, Touchable, type IconName } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, radius, shadow, size, space, themedStyles } from '@/theme';
+import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 interface Props {
   icon: IconName;
@@ -27,7 +27,7 @@ export function StageButton({ icon, caption, label, on, onPress }: Props): React
       <View style={[styles.disc, on && styles.on]}>
         <Icon name={icon} size={size.smallIcon} tone={on ? 'onFill' : 'dim'} />
       </View>
-      <Text variant="tiny" tone="dim" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+      <Text variant="tiny" tone="dim" capped>
         {caption}
       </Text>
     </Touchable>

@@ -3,14 +3,14 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Icon, Text, Touchable } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, radius, size, space, themedStyles } from '@/theme';
+import { radius, size, space, themedStyles } from '@/theme';
 
 export function HouseBanner(): ReactNode {
   const styles = useStyles();
   return (
     <Touchable onPress={() => router.navigate('/premium')} style={styles.banner}>
       <View style={styles.badge}>
-        <Text variant="tiny" tone="dim" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+        <Text variant="tiny" tone="dim" capped>
           Ad
         </Text>
       </View>
@@ -18,7 +18,7 @@ export function HouseBanner(): ReactNode {
         variant="label"
         tone="action"
 
-        maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+        capped
         style={styles.words}
       >
         Premium: sync, backup, no ads

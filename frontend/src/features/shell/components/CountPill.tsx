@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Text } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, radius, space } from '@/theme';
+import { radius, space } from '@/theme';
 
 interface Props {
   icon: ReactNode;
@@ -15,7 +15,7 @@ export function CountPill({ icon, count, tint }: Props): ReactNode {
   return (
     <LinearGradient colors={tint} start={[0, 0]} end={[1, 0]} style={styles.pill}>
       {icon}
-      <Text variant="label" maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+      <Text variant="label" capped>
         {count}
       </Text>
     </LinearGradient>

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Icon, Text, Touchable } from '@/components/ui';
 import { AdSlot } from '@/features/premium';
 import { haptics } from '@/lib/haptics';
-import { MAX_BAR_TEXT_SCALE, radius, space, themedStyles } from '@/theme';
+import { radius, space, themedStyles } from '@/theme';
 
 import { TABS } from '../tabs';
 
@@ -41,11 +41,7 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactN
               <View style={[styles.square, active && styles.activeSquare]}>
                 <Icon name={icon} tone={active ? 'onFill' : 'dim'} />
               </View>
-              <Text
-                variant="tiny"
-                tone={active ? 'normal' : 'dim'}
-                maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-              >
+              <Text variant="tiny" tone={active ? 'normal' : 'dim'} capped>
                 {label}
               </Text>
             </Touchable>

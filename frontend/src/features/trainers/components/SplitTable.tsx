@@ -1,10 +1,10 @@
 import { formatAverage, formatTime, SOLVE_SECTIONS, type SolveSection } from '@cube-trainer/core';
-import { memo, type ComponentProps, type ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Text } from '@/components/ui';
 import { useCurrentAverage } from '@/features/times';
-import { MAX_BAR_TEXT_SCALE, space } from '@/theme';
+import { space } from '@/theme';
 
 /** A step that was skipped has no time. */
 export type SectionTimes = Partial<Record<SolveSection, number>>;
@@ -15,7 +15,8 @@ export const SplitTable = memo(function SplitTable({ last }: { last?: SectionTim
     <Card role="table" aria-label="Times by section">
       <View role="row" style={styles.row}>
         {['Section', 'Last solve', 'AO20'].map((title, column) => (
-          <Cell
+          <Text
+            capped
             key={title}
             role="columnheader"
             variant="label"
@@ -23,7 +24,7 @@ export const SplitTable = memo(function SplitTable({ last }: { last?: SectionTim
             style={column === 0 ? styles.name : styles.figure}
           >
             {title}
-          </Cell>
+          </Text>
         ))}
       </View>
       {SOLVE_SECTIONS.map(section => (
@@ -40,22 +41,17 @@ function SectionRow({ section, last }: { section: SolveSection; last?: SectionTi
 
   return (
     <View role="row" style={styles.row}>
-      <Cell role="rowheader" variant="strong" style={styles.name}>
+      <Text capped role="rowheader" variant="strong" style={styles.name}>
         {section}
-      </Cell>
-      <Cell role="cell" variant="time" testID={`last-${section}`} style={styles.figure}>
+      </Text>
+      <Text capped role="cell" variant="time" testID={`last-${section}`} style={styles.figure}>
         {timeMs === undefined ? noTime : formatTime(timeMs)}
-      </Cell>
-      <Cell role="cell" variant="time" testID={`ao20-${section}`} style={styles.figure}>
+      </Text>
+      <Text capped role="cell" variant="time" testID={`ao20-${section}`} style={styles.figure}>
         {formatAverage(average)}
-      </Cell>
+      </Text>
     </View>
   );
-}
-
-/** Three columns fit a small phone only while their text grows no further than this. */
-function Cell(props: ComponentProps<typeof Text>): ReactNode {
-  return <Text maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE} {...props} />;
 }
 
 const styles = StyleSheet.create({
