@@ -1,4 +1,4 @@
-import type { Case } from '@cube-trainer/core';
+import type { Case, CaseBest } from '@cube-trainer/core';
 import { drawQuestions, type Question } from '@cube-trainer/core/quiz';
 
 import { preferredOf } from '@/features/algorithms';
@@ -17,7 +17,7 @@ export interface Answer {
   chosenIndex: number;
   correct: boolean;
   timeMs: number;
-  isNewBest: boolean;
+  newBest: CaseBest | undefined;
 }
 
 export function drawRound(caseIds: readonly string[]): Round {
@@ -33,6 +33,6 @@ export function recordAnswer(question: Question, chosenIndex: number, timeMs: nu
   void save('the answer', [
     quizResults.put({ id: shortId(), caseId: cubeCase.id, correct, timeMs, at }),
   ]);
-  const isNewBest = correct && recordCaseBest(cubeCase.id, 'quiz', timeMs);
-  return { cubeCase, chosenIndex, correct, timeMs, isNewBest };
+  const newBest = correct ? recordCaseBest(cubeCase.id, 'quiz', timeMs) : undefined;
+  return { cubeCase, chosenIndex, correct, timeMs, newBest };
 }

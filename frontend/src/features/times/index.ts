@@ -1,4 +1,4 @@
-export { recordCaseBest, useCaseBest } from './caseBests';
+export { recordCaseBest, useCaseBest, useStandingBests } from './caseBests';
 export { CurrentAverages } from './components/CurrentAverages';
 export { RunningClock } from './components/RunningClock';
 export { SectionPicker } from './components/SectionPicker';

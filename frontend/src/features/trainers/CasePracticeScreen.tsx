@@ -4,6 +4,7 @@ import {
   setupMoves,
   solutionFrom,
   type Case,
+  type CaseBest,
   type CaseSection,
   type Facelets,
 } from '@cube-trainer/core';
@@ -12,7 +13,7 @@ import { useCallback, useState, type ReactNode } from 'react';
 import { Notice, Text } from '@/components/ui';
 import { AlgorithmText, CaseRoute, useCaseView, usePreferred } from '@/features/algorithms';
 import { CubeScreen, useCountsAsSmart } from '@/features/smart-cube';
-import { recordCaseBest, useCaseBest } from '@/features/times';
+import { recordCaseBest, useCaseBest, useStandingBests } from '@/features/times';
 
 import { CaseCard } from './components/CaseCard';
 import { GuidedSolveView } from './components/GuidedSolveView';
@@ -42,14 +43,15 @@ export function CasePracticeScreen(): ReactNode {
 function Practice({ cubeCase }: { cubeCase: Case }): ReactNode {
   const { id, section } = cubeCase;
   const counts = useCountsAsSmart();
-  const [last, setLast] = useState<{ timeMs: number; isBest: boolean }>();
+  const [last, setLast] = useState<{ timeMs: number; newBest?: CaseBest }>();
+  const [newBest] = useStandingBests([last?.newBest]);
 
   const solve = useGuidedSolve({
     scramble: setupMoves(useCaseView(cubeCase)),
     goal: useCallback((facelets: Facelets) => meetsGoal(facelets, section), [section]),
     onStart: () => setLast(undefined),
     onSolved({ timeMs }) {
-      setLast({ timeMs, isBest: counts && recordCaseBest(id, 'smartcube', timeMs) });
+      setLast({ timeMs, newBest: counts ? recordCaseBest(id, 'smartcube', timeMs) : undefined });
       solve.retry();
     },
   });
@@ -59,7 +61,7 @@ function Practice({ cubeCase }: { cubeCase: Case }): ReactNode {
       {last && (
         <Notice
           tone="right"
-          title={`${last.isBest ? 'New best:' : 'Solved in'} ${formatTime(last.timeMs)}`}
+          title={`${newBest ? 'New best:' : 'Solved in'} ${formatTime(last.timeMs)}`}
         />
       )}
       <GuidedSolveView

@@ -1,4 +1,5 @@
 import { formatMoves, getCase, invertMoves, movesOf } from '@cube-trainer/core';
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 
 import { preferAlgorithm } from '@/features/algorithms';
@@ -68,6 +69,18 @@ test("Case Practice times to the section's goal, keeps the best and leads in aga
   expect(screen.getByText('Solved in 0.80')).toBeVisible();
   expect(screen.getByText('Set up the case')).toBeVisible();
   expect(caseBests.all()).toEqual([{ caseId: 'oll-27', source: 'smartcube', bestMs: 700 }]);
+});
+
+test('a time that could not be saved is not called a best', async () => {
+  await openApp('/trainer/case/oll-27');
+  const cube = await pairCube();
+  const solution = await scrambleAsLed(cube);
+  jest.mocked(AsyncStorage.multiSet).mockRejectedValueOnce(new Error('full'));
+  await cube.turn(solution);
+
+  expect(screen.getByText(/^Couldn't save the best time/)).toBeVisible();
+  expect(screen.getByText('Solved in 0.70')).toBeVisible();
+  expect(screen.getByText('No best time yet')).toBeVisible();
 });
 
 test("Timed Training copes with a slip, and records five times by the cube's clock", async () => {

@@ -1,11 +1,11 @@
-import { formatTime } from '@cube-trainer/core';
+import { formatTime, getCase } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button, Card, Column, EmptyState, Heading, Text } from '@/components/ui';
 import { CasePicture } from '@/features/pictures';
 import { useRatingPrompt } from '@/features/support';
-import { caseBestId, caseBests, useRecords } from '@/lib/storage';
+import { useStandingBests } from '@/features/times';
 import { size, space } from '@/theme';
 
 import type { Answer } from '../round';
@@ -18,12 +18,7 @@ interface Props {
 
 export function Summary({ answers, onRestart, onLeave }: Props): ReactNode {
   const right = answers.filter(({ correct }) => correct).length;
-  const stored = useRecords(caseBests);
-  // A best that could not be saved is not listed as one.
-  const bests = answers.filter(
-    ({ isNewBest, cubeCase, timeMs }) =>
-      isNewBest && stored.get(caseBestId(cubeCase.id, 'quiz'))?.bestMs === Math.round(timeMs)
-  );
+  const bests = useStandingBests(answers.map(({ newBest }) => newBest));
   useRatingPrompt(bests.length > 0);
 
   return (
@@ -43,19 +38,13 @@ export function Summary({ answers, onRestart, onLeave }: Props): ReactNode {
         <Text tone="dim">None this round. A best takes a right answer, faster than before.</Text>
       ) : (
         <Card role="list">
-          {bests.map(({ cubeCase, timeMs }) => (
-            <View
-              key={cubeCase.id}
-              accessible
-              role="listitem"
-              testID="new-best"
-              style={styles.best}
-            >
-              <CasePicture cubeCase={cubeCase} size={size.touch} />
+          {bests.map(({ caseId, bestMs }) => (
+            <View key={caseId} accessible role="listitem" testID="new-best" style={styles.best}>
+              <CasePicture cubeCase={getCase(caseId)} size={size.touch} />
               <Text variant="strong" style={styles.name}>
-                {cubeCase.title}
+                {getCase(caseId).title}
               </Text>
-              <Text variant="time">{formatTime(timeMs)}</Text>
+              <Text variant="time">{formatTime(bestMs)}</Text>
             </View>
           ))}
         </Card>
