@@ -28,8 +28,10 @@ export function history(solves: readonly Stored[]): Seed {
 export const goToTab = (page: Page, name: string) =>
   page.getByRole('tablist', { name: 'Main' }).getByRole('tab', { name }).click();
 
-export const pickSection = (page: Page, name: string) =>
-  page.getByRole('tablist', { name: 'Section' }).getByRole('tab', { name }).click();
+export const sectionTab = (page: Page, name?: string) =>
+  page.getByRole('tablist', { name: 'Section' }).getByRole('tab', { name });
+
+export const pickSection = (page: Page, name: string) => sectionTab(page, name).click();
 
 /** Holds the space bar until the timer is armed, and lets go. */
 export async function startTimer(page: Page) {
