@@ -1,5 +1,14 @@
 import { identifyCase, meetsGoal, type Case } from '../cases';
-import { applyMoves, centerOf, type Face, type Facelets, type Moves } from '../cube';
+import {
+  applyMoves,
+  centerOf,
+  FACES,
+  isSolved,
+  turnBy,
+  type Face,
+  type Facelets,
+  type Moves,
+} from '../cube';
 import { TO_BOTTOM } from './holds';
 
 export interface LastLayerCase {
@@ -44,4 +53,11 @@ export function findLastLayerCase(facelets: Facelets): LastLayerCase | null {
     if (found) return found;
   }
   return null;
+}
+
+/** The one face turn that solves this cube, or nothing if none does. */
+export function finalTurn(facelets: Facelets): Moves {
+  return FACES.filter(face => isOneColor(facelets, face))
+    .flatMap(face => [1, 2, 3].flatMap(quarters => turnBy(face, quarters)))
+    .filter(turn => isSolved(applyMoves(facelets, [turn])));
 }

@@ -1,6 +1,7 @@
 import {
   applyMoves,
   CASES,
+  casesIn,
   familyOf,
   formatMoves,
   invertMoves,
@@ -8,6 +9,7 @@ import {
   meetsGoal,
   moveOf,
   movesOf,
+  ROTATIONS,
   sensedTurns,
   setupMoves,
   solutionFrom,
@@ -75,6 +77,27 @@ describe('the Cube Trainer', () => {
       })
     );
     expect(dropped).toEqual([]);
+  });
+
+  test('leads from every PLL to a solved cube, whichever turns it needs before and after', () => {
+    const turns = ['', 'U', 'U2', "U'"];
+    const setups = casesIn('PLL').flatMap(({ algorithms }, nth) => {
+      const hold = formatMoves(ROTATIONS[nth]!);
+      const backwards = `(${algorithms[0]!.moves})'`;
+      return turns.flatMap(last => turns.map(first => `${hold} ${last} ${backwards} ${first}`));
+    });
+    const endingOnItsSide = (cubeCase: Case) => [...firstAlgorithm(cubeCase), ...movesOf('x')];
+
+    const unsolved = [firstAlgorithm, endingOnItsSide].flatMap(preferred =>
+      setups.filter(setup => {
+        const cube = follow(
+          sightingsWith(preferred),
+          applyMoves(SOLVED, sensedTurns(movesOf(setup)))
+        );
+        return cube.turn((cube.state as CaseSighting).guide.moves) !== 'solved';
+      })
+    );
+    expect(unsolved).toHaveLength(0);
   });
 
   test('tells how to hold a cube whose cross has another color', () => {

@@ -1,4 +1,6 @@
 import {
+  applyMoves,
+  finalTurn,
   findLastLayerCase,
   followTurn,
   isSolved,
@@ -28,9 +30,12 @@ type Sighting = CaseSighting | 'solved' | 'nothing';
 export function sightingsWith(algorithmFor: (cubeCase: Case) => Moves): Follower<Sighting> {
   function sight(found: LastLayerCase, facelets: Facelets): CaseSighting {
     const view = { ...found, facelets, mirrored: false };
-    const solution = solutionFrom(view, algorithmFor(found.cubeCase));
-    const moves = [found.rotation, solution.before, solution.moves, solution.after].flat();
-    return { ...found, solution, guide: startGuide(facelets, moves) };
+    const { before, moves } = solutionFrom(view, algorithmFor(found.cubeCase));
+    const played = [found.rotation, before, moves].flat();
+    // The case doesn't tell this turn: it comes in four colorings, each with a different one.
+    const after = finalTurn(applyMoves(facelets, played));
+    const guide = startGuide(facelets, [...played, ...after]);
+    return { ...found, solution: { before, moves, after }, guide };
   }
 
   function start(facelets: Facelets): Sighting {
