@@ -150,7 +150,7 @@ test('each section has its own solves, and full storage harms none of them', asy
   await solveIn(page, 2);
   await fillStorage(page);
   await solveIn(page, 3);
-  await expect(page.getByText(/^Couldn't save the solve: .* is full/)).toBeVisible();
+  await expect(page.getByText(/^Couldn't save the solve of 3.00: .* is full/)).toBeVisible();
 
   await page.reload();
   await expect(results(page)).toHaveText(['2.00']);

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { Platform, useWindowDimensions, View } from 'react-native';
 
 import { Text, useAnnouncement, type Tone } from '@/components/ui';
-import { useLatestSolves } from '@/features/times';
+import { Digits, useLatestSolves } from '@/features/times';
 import { radius, space, themedStyles } from '@/theme';
 
 import { touchHandlers } from '../input/touchHandlers';
@@ -46,9 +46,7 @@ export function Pad({ section, stopwatch, phase: { name } }: Props): ReactNode {
       {...touchHandlers(stopwatch)}
       style={[styles.pad, styles[look], { minHeight }]}
     >
-      <Text variant="clock" tone={tone} numberOfLines={1} adjustsFontSizeToFit>
-        {result ?? formatTime(0)}
-      </Text>
+      <Digits tone={tone}>{result ?? formatTime(0)}</Digits>
       <Text variant="caption" tone={look === 'resting' ? 'dim' : tone} center>
         {hint}
       </Text>

@@ -2,8 +2,8 @@ import { formatTime } from '@cube-trainer/core';
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { Overlay, Text } from '@/components/ui';
-import { RunningClock } from '@/features/times';
+import { Overlay } from '@/components/ui';
+import { Digits, RunningClock } from '@/features/times';
 import { space, themedStyles } from '@/theme';
 
 import { touchHandlers } from '../input/touchHandlers';
@@ -24,9 +24,7 @@ export function RunningCover({ stopwatch, phase }: Props): ReactNode {
     <Overlay aria-label="Timing. Tap anywhere to stop." onRequestClose={() => stopwatch.reset()}>
       <View testID="timer-running" {...touchHandlers(stopwatch)} style={styles.cover}>
         {phase.name === 'stopped' ? (
-          <Text variant="clock" numberOfLines={1} adjustsFontSizeToFit>
-            {formatTime(phase.timeMs)}
-          </Text>
+          <Digits>{formatTime(phase.timeMs)}</Digits>
         ) : (
           <RunningClock read={() => performance.now() - shownAt} />
         )}

@@ -6,6 +6,7 @@ import { Card, Text } from '@/components/ui';
 import { space } from '@/theme';
 
 import { useLatestSolves } from '../hooks/useLatestSolves';
+import { Digits } from './Digits';
 
 const SIZES = [5, 12];
 
@@ -16,9 +17,9 @@ export function CurrentAverages({ section }: { section: SolveSection }): ReactNo
       {SIZES.map(n => (
         <Card key={n} accessible style={styles.card}>
           <Text variant="label" tone="dim">{`AO${n}`}</Text>
-          <Text variant="figure" testID={`ao${n}`} numberOfLines={1} adjustsFontSizeToFit>
+          <Digits variant="figure" testID={`ao${n}`}>
             {formatAverage(averageOf(solves, n))}
-          </Text>
+          </Digits>
         </Card>
       ))}
     </View>

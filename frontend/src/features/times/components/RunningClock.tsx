@@ -1,18 +1,17 @@
 import { formatTime } from '@cube-trainer/core';
-import { useEffect, useState, type ReactNode } from 'react';
+import { useEffect, useState, type ComponentProps, type ReactNode } from 'react';
 
-import { Text } from '@/components/ui';
 import { useOnShow } from '@/lib/useOnShow';
-import type { TextVariant } from '@/theme';
 
-interface Props {
+import { Digits } from './Digits';
+
+interface Props extends Pick<ComponentProps<typeof Digits>, 'variant'> {
   /** The milliseconds so far. */
   read: () => number;
-  variant?: TextVariant;
 }
 
 /** Only shows a time, and renders nothing but itself. What is stored never comes from here. */
-export function RunningClock({ read, variant = 'clock' }: Props): ReactNode {
+export function RunningClock({ read, variant }: Props): ReactNode {
   const [elapsedMs, setElapsedMs] = useState(read);
   const onShow = useOnShow();
 
@@ -26,8 +25,8 @@ export function RunningClock({ read, variant = 'clock' }: Props): ReactNode {
   }, [onShow, read]);
 
   return (
-    <Text role="timer" variant={variant} numberOfLines={1} adjustsFontSizeToFit>
+    <Digits role="timer" variant={variant}>
       {formatTime(elapsedMs)}
-    </Text>
+    </Digits>
   );
 }

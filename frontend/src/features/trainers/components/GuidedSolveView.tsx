@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 
 import { Button, Card, Notice, Text } from '@/components/ui';
 import { ResetButton } from '@/features/smart-cube';
-import { RunningClock } from '@/features/times';
+import { Digits, RunningClock } from '@/features/times';
 
 import { elapsedMs, type Attempt } from '../attempt';
 import { GuideCard } from './GuideCard';
@@ -53,9 +53,7 @@ export function GuidedSolveView({
           {solve.phase === 'solving' ? (
             <RunningClock read={() => elapsedMs(solve)} />
           ) : (
-            <Text role="timer" variant="clock" numberOfLines={1} adjustsFontSizeToFit>
-              {formatTime('timeMs' in solve ? solve.timeMs : 0)}
-            </Text>
+            <Digits role="timer">{formatTime('timeMs' in solve ? solve.timeMs : 0)}</Digits>
           )}
           <Text variant="caption" tone="dim" center aria-live="polite">
             {CAPTIONS[solve.phase]}
