@@ -95,3 +95,29 @@ test('an empty set says why it cannot start, and picked cases are asked about', 
   await expect(page.getByText('0 of 1 right')).toBeVisible();
   await expect(page.getByTestId('new-best')).toHaveCount(0);
 });
+
+test('the focus follows a round, so that one Tab always leads to the first choice', async ({
+  page,
+}) => {
+  await page.goto('/quiz?cases=pll-t,pll-y');
+  for (const position of ['1 of 2', '2 of 2']) {
+    await expect(page.getByText(position, { exact: true })).toBeVisible();
+    await expect(page.locator(':focus')).toHaveRole('img');
+    await page.keyboard.press('Tab');
+    await expect(choices(page).first()).toBeFocused();
+    await page.keyboard.press('Enter');
+  }
+  await expect(page.locator(':focus')).toContainText('of 2 right');
+  await page.keyboard.press('Tab');
+  await expect(button(page, 'Done')).toBeFocused();
+});
+
+test('a double tap on Start answers nothing', async ({ page }) => {
+  await page.goto('/quiz');
+  await button(page, 'Start').click();
+  await choices(page).last().hover();
+  await page.mouse.down({ clickCount: 2 });
+  await page.mouse.up({ clickCount: 2 });
+  await button(page, 'End the quiz').click();
+  await expect(button(page, 'Start')).toBeVisible();
+});

@@ -1,6 +1,6 @@
 import sortBy from 'lodash/sortBy.js';
 
-import { casesIn, checkAlgorithm, findCase, getCase, type Case } from '../cases';
+import { casesIn, checkAlgorithm, findCase, type Case } from '../cases';
 import type { Moves } from '../cube';
 import { formatMoves } from '../notation';
 
@@ -16,14 +16,16 @@ export interface Question {
   rightIndex: number;
 }
 
-type PreferredMoves = (cubeCase: Case) => Moves;
-type Random = () => number;
-
 export function isQuizCase(caseId: string): boolean {
   return QUIZ_SECTIONS.some(section => section === findCase(caseId)?.section);
 }
 
-function askAbout(cubeCase: Case, preferred: PreferredMoves, random: Random): Question {
+/** The wrong choices are the user's own algorithms too, so that a familiar look gives nothing away. */
+export function askAbout(
+  cubeCase: Case,
+  preferred: (cubeCase: Case) => Moves,
+  random: () => number = Math.random
+): Question {
   const others = casesIn(cubeCase.section).filter(other => other !== cubeCase);
   const wrong = new Map<string, Moves>();
   for (const other of sortBy(others, random)) {
@@ -34,16 +36,4 @@ function askAbout(cubeCase: Case, preferred: PreferredMoves, random: Random): Qu
   const right = preferred(cubeCase);
   const choices = sortBy([right, ...wrong.values()], random);
   return { cubeCase, choices, rightIndex: choices.indexOf(right) };
-}
-
-/**
- * One question for each case, shuffled. The wrong choices are the user's own algorithms too, so
- * that a familiar look never gives the right one away.
- */
-export function drawQuestions(
-  caseIds: readonly string[],
-  preferred: PreferredMoves,
-  random: Random = Math.random
-): Question[] {
-  return sortBy(caseIds, random).map(id => askAbout(getCase(id), preferred, random));
 }

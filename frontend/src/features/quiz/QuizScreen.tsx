@@ -1,6 +1,7 @@
 import { useCallback, useState, type ReactNode } from 'react';
 
 import { Screen } from '@/components/ui';
+import { ignoreSecondTap } from '@/lib/doubleTap';
 
 import { RoundView } from './components/RoundView';
 import { Setup } from './components/Setup';
@@ -11,7 +12,11 @@ import { drawRound, type Round } from './round';
 export function QuizScreen(): ReactNode {
   const choice = useCaseChoice();
   const [round, setRound] = useState<Round>();
-  const start = useCallback((caseIds: readonly string[]) => setRound(drawRound(caseIds)), []);
+  const start = useCallback((caseIds: readonly string[]) => {
+    // A choice may come to stand where the button was.
+    ignoreSecondTap();
+    setRound(drawRound(caseIds));
+  }, []);
   useLinkedCases(start);
 
   return (
@@ -19,7 +24,7 @@ export function QuizScreen(): ReactNode {
       {round ? (
         <RoundView
           key={round.id}
-          questions={round.questions}
+          caseIds={round.caseIds}
           onRestart={() => start(round.caseIds)}
           onLeave={() => setRound(undefined)}
         />

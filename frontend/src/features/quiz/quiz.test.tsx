@@ -50,6 +50,21 @@ test('check 4: an OLL quiz offers 4 distinct choices, one right, in green and re
   expect(screen.getByText(score)).toBeVisible();
 });
 
+test('a round asks about each case once', async () => {
+  const caseIds = ['oll-21', 'oll-27', 'pll-t', 'pll-y'];
+  await openApp(`/quiz?cases=${caseIds}`);
+  while (!screen.queryByText(/accuracy$/)) {
+    await tap(rows()[0]!);
+    await settle(FEEDBACK_OVER_MS);
+  }
+  expect(
+    quizResults
+      .all()
+      .map(({ caseId }) => caseId)
+      .sort()
+  ).toEqual(caseIds);
+});
+
 test('the right choice is the preferred algorithm, with no bracketed turn', async () => {
   const { id, moves } = getCase('pll-t').algorithms.at(-1)!;
   await save('it', [choices.put({ caseId: 'pll-t', algorithmId: id, updatedAt: 1 })]);

@@ -1,5 +1,6 @@
-import type { Case, CaseBest } from '@cube-trainer/core';
-import { drawQuestions, type Question } from '@cube-trainer/core/quiz';
+import { getCase, type Case, type CaseBest } from '@cube-trainer/core';
+import { askAbout, type Question } from '@cube-trainer/core/quiz';
+import shuffle from 'lodash/shuffle';
 
 import { preferredOf } from '@/features/algorithms';
 import { recordCaseBest } from '@/features/times';
@@ -8,8 +9,8 @@ import { quizResults, save } from '@/lib/storage';
 
 export interface Round {
   id: string;
+  /** In the order in which they are asked. */
   caseIds: readonly string[];
-  questions: readonly Question[];
 }
 
 export interface Answer {
@@ -21,8 +22,11 @@ export interface Answer {
 }
 
 export function drawRound(caseIds: readonly string[]): Round {
-  const questions = drawQuestions(caseIds, cubeCase => preferredOf(cubeCase).moves);
-  return { id: shortId(), caseIds, questions };
+  return { id: shortId(), caseIds: shuffle(caseIds) };
+}
+
+export function drawQuestion(caseId: string): Question {
+  return askAbout(getCase(caseId), cubeCase => preferredOf(cubeCase).moves);
 }
 
 /** Judges a choice and stores the result. Only a right answer can be the case's best. */

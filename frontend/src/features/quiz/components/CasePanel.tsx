@@ -1,4 +1,5 @@
 import { explainCase, type Case } from '@cube-trainer/core';
+import clamp from 'lodash/clamp';
 import type { ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
@@ -6,11 +7,15 @@ import { IconButton } from '@/components/ui';
 import { useCaseView } from '@/features/algorithms';
 import { CasePicture } from '@/features/pictures';
 import { useCubeColors } from '@/features/preferences';
-import { radius, size, space, themedStyles } from '@/theme';
+import { radius, size, space, themedStyles, useTextScale } from '@/theme';
+
+import { Opening } from './Opening';
 
 /** What the header, the tab bar and four choices take of the window's height. */
 const TAKEN_HEIGHT = 11 * size.touch;
 const WORDS_HEIGHT = 3 * size.touch;
+/** With the gutters and the panel's padding. */
+const WORDS_WIDTH = 4 * size.touch;
 const SMALLEST_PICTURE = 2 * size.touch;
 /** The most of the width that the picture takes when the words stand beside it. */
 const WIDTH_SHARE = 0.45;
@@ -29,19 +34,17 @@ export function CasePanel({ cubeCase, onEnd, children }: Props): ReactNode {
   const view = useCaseView(cubeCase);
   const { hold } = useCubeColors();
   const across = Math.min(width, size.column);
-  const beside = Math.min(across * WIDTH_SHARE, height - TAKEN_HEIGHT);
+  const beside = clamp(height - TAKEN_HEIGHT, SMALLEST_PICTURE, across * WIDTH_SHARE);
   const above = Math.min(across - 3 * size.touch, height - TAKEN_HEIGHT - WORDS_HEIGHT);
-  const stacked = above > beside;
+  const stacked = across - beside < WORDS_WIDTH * useTextScale() || above > beside;
 
   return (
     <View style={[styles.panel, !stacked && styles.sideBySide]}>
-      <CasePicture
-        cubeCase={cubeCase}
-        size={Math.round(Math.max(SMALLEST_PICTURE, beside, above))}
-        label={explainCase(view, hold).recognize}
-      />
-      <View style={[styles.words, stacked && styles.centered]}>{children}</View>
       <IconButton icon="x" label="End the quiz" tone="dim" onPress={onEnd} style={styles.end} />
+      <Opening role="img" aria-label={explainCase(view, hold).recognize}>
+        <CasePicture cubeCase={cubeCase} size={Math.round(Math.max(beside, above))} />
+      </Opening>
+      <View style={[styles.words, !stacked && styles.beside]}>{children}</View>
     </View>
   );
 }
@@ -55,7 +58,7 @@ const useStyles = themedStyles(({ colors }) => ({
     backgroundColor: colors.surface,
   },
   sideBySide: { flexDirection: 'row' },
-  words: { flexGrow: 1, flexShrink: 1, gap: space.xxs },
-  centered: { alignItems: 'center' },
-  end: { position: 'absolute', top: 0, right: 0 },
+  words: { alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center', gap: space.xxs },
+  beside: { flex: 1 },
+  end: { position: 'absolute', top: 0, right: 0, zIndex: 1 },
 }));

@@ -1,6 +1,6 @@
 import type { Moves } from '@cube-trainer/core';
 import { useEffect, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { View, type ViewProps } from 'react-native';
 import Animated, {
   useAnimatedStyle,
   useSharedValue,
@@ -18,14 +18,14 @@ const ICONS: Record<Mark, IconName> = { right: 'check-circle', wrong: 'x-circle'
 const SHAKE = [-space.sm, space.sm, -space.xs, space.xs, 0];
 const SWING = { duration: 55 };
 
-interface Props {
+interface Props extends Pick<ViewProps, 'onLayout'> {
   letter: string;
   moves: Moves;
   mark: Mark | undefined;
   onPress: () => void;
 }
 
-export function ChoiceRow({ letter, moves, mark, onPress }: Props): ReactNode {
+export function ChoiceRow({ letter, moves, mark, onPress, onLayout }: Props): ReactNode {
   const styles = useStyles();
   const text = useFormatMoves()(moves);
   const offset = useSharedValue(0);
@@ -36,7 +36,7 @@ export function ChoiceRow({ letter, moves, mark, onPress }: Props): ReactNode {
   }, [mark, offset]);
 
   return (
-    <Animated.View style={shaking}>
+    <Animated.View onLayout={onLayout} style={shaking}>
       <Touchable
         testID="quiz-choice"
         aria-label={`${letter}${mark ? `, ${mark} answer` : ''}: ${text}`}

@@ -1,7 +1,12 @@
 import { formatTime } from '@cube-trainer/core';
-import type { Question } from '@cube-trainer/core/quiz';
-import { useRef, type ReactNode } from 'react';
-import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { useRef, useState, type ReactNode } from 'react';
+import {
+  AccessibilityInfo,
+  StyleSheet,
+  type LayoutChangeEvent,
+  type ScrollView,
+} from 'react-native';
+import { useReducedMotion } from 'react-native-reanimated';
 
 import { Column, Text } from '@/components/ui';
 import { RunningClock } from '@/features/times';
@@ -9,14 +14,14 @@ import { haptics } from '@/lib/haptics';
 import { space } from '@/theme';
 
 import { useTimeOnShow } from '../hooks/useTimeOnShow';
-import { recordAnswer, type Answer } from '../round';
+import { drawQuestion, recordAnswer, type Answer } from '../round';
 import { CasePanel } from './CasePanel';
 import { ChoiceRow, type Mark } from './ChoiceRow';
 
 const LETTERS = 'ABCD';
 
 interface Props {
-  question: Question;
+  caseId: string;
   position: string;
   answer: Answer | undefined;
   onAnswer: (answer: Answer) => void;
@@ -26,10 +31,14 @@ interface Props {
 const verdictOn = ({ correct, cubeCase }: Answer): string =>
   `${correct ? 'Right' : 'Wrong'} · ${cubeCase.title}`;
 
-export function QuestionView({ question, position, answer, onAnswer, onEnd }: Props): ReactNode {
+export function QuestionView({ caseId, position, answer, onAnswer, onEnd }: Props): ReactNode {
+  const [question] = useState(() => drawQuestion(caseId));
   const readTime = useTimeOnShow();
   // Two taps can arrive before `answer` does.
   const answered = useRef(false);
+  const column = useRef<ScrollView>(null);
+  const rightChoiceY = useRef(0);
+  const animated = !useReducedMotion();
 
   const choose = (index: number): void => {
     if (answered.current) return;
@@ -37,7 +46,13 @@ export function QuestionView({ question, position, answer, onAnswer, onEnd }: Pr
     const given = recordAnswer(question, index, readTime());
     haptics[given.correct ? 'success' : 'error']();
     AccessibilityInfo.announceForAccessibility(verdictOn(given));
+    // With large text the right choice may be out of sight.
+    if (!given.correct) column.current?.scrollTo({ y: rightChoiceY.current - space.sm, animated });
     onAnswer(given);
+  };
+
+  const noteRightChoice = ({ nativeEvent }: LayoutChangeEvent): void => {
+    rightChoiceY.current = nativeEvent.layout.y;
   };
 
   const markOf = (index: number): Mark | undefined => {
@@ -46,7 +61,7 @@ export function QuestionView({ question, position, answer, onAnswer, onEnd }: Pr
   };
 
   return (
-    <Column contentContainerStyle={styles.column}>
+    <Column ref={column} contentContainerStyle={styles.column}>
       <CasePanel cubeCase={question.cubeCase} onEnd={onEnd}>
         <Text variant="label" tone="dim">
           {position}
@@ -54,7 +69,7 @@ export function QuestionView({ question, position, answer, onAnswer, onEnd }: Pr
         {answer ? (
           <>
             <Text variant="figure">{formatTime(answer.timeMs)}</Text>
-            <Text role="alert" variant="label" tone={answer.correct ? 'right' : 'wrong'}>
+            <Text role="alert" variant="label" center tone={answer.correct ? 'right' : 'wrong'}>
               {verdictOn(answer)}
             </Text>
           </>
@@ -73,6 +88,7 @@ export function QuestionView({ question, position, answer, onAnswer, onEnd }: Pr
           letter={LETTERS[index]!}
           moves={moves}
           mark={markOf(index)}
+          onLayout={index === question.rightIndex ? noteRightChoice : undefined}
           onPress={() => choose(index)}
         />
       ))}

@@ -1,4 +1,3 @@
-import type { Question } from '@cube-trainer/core/quiz';
 import { useEffect, useState, type ReactNode } from 'react';
 
 import { useOnShow } from '@/lib/useOnShow';
@@ -11,16 +10,16 @@ import { Summary } from './Summary';
 const FEEDBACK_MS = { right: 900, wrong: 2500 };
 
 interface Props {
-  questions: readonly Question[];
+  caseIds: readonly string[];
   onRestart: () => void;
   onLeave: () => void;
 }
 
-export function RoundView({ questions, onRestart, onLeave }: Props): ReactNode {
+export function RoundView({ caseIds, onRestart, onLeave }: Props): ReactNode {
   const [index, setIndex] = useState(0);
   const [answers, setAnswers] = useState<readonly Answer[]>([]);
   const onShow = useOnShow();
-  const question = questions[index];
+  const caseId = caseIds[index];
   const answer = answers[index];
 
   useEffect(() => {
@@ -30,14 +29,14 @@ export function RoundView({ questions, onRestart, onLeave }: Props): ReactNode {
     return () => clearTimeout(timeout);
   }, [answer, index, onShow]);
 
-  return question ? (
+  return caseId ? (
     <QuestionView
       key={index}
-      question={question}
-      position={`${index + 1} of ${questions.length}`}
+      caseId={caseId}
+      position={`${index + 1} of ${caseIds.length}`}
       answer={answer}
       onAnswer={given => setAnswers([...answers, given])}
-      onEnd={answers.length > 0 ? () => setIndex(questions.length) : onLeave}
+      onEnd={answers.length > 0 ? () => setIndex(caseIds.length) : onLeave}
     />
   ) : (
     <Summary answers={answers} onRestart={onRestart} onLeave={onLeave} />

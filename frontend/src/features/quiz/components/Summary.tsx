@@ -9,6 +9,7 @@ import { useStandingBests } from '@/features/times';
 import { size, space } from '@/theme';
 
 import type { Answer } from '../round';
+import { Opening } from './Opening';
 
 interface Props {
   answers: readonly Answer[];
@@ -23,16 +24,17 @@ export function Summary({ answers, onRestart, onLeave }: Props): ReactNode {
 
   return (
     <Column>
-      <EmptyState
-        icon="award"
-        title={`${Math.round((100 * right) / answers.length)}% accuracy`}
-        message={`${right} of ${answers.length} right`}
-      >
-        <View style={styles.actions}>
-          <Button kind="secondary" label="Done" onPress={onLeave} />
-          <Button icon="repeat" label="Again" onPress={onRestart} />
-        </View>
-      </EmptyState>
+      <Opening>
+        <EmptyState
+          icon="award"
+          title={`${Math.round((100 * right) / answers.length)}% accuracy`}
+          message={`${right} of ${answers.length} right`}
+        />
+      </Opening>
+      <View style={styles.actions}>
+        <Button kind="secondary" label="Done" onPress={onLeave} />
+        <Button icon="repeat" label="Again" onPress={onRestart} />
+      </View>
       <Heading title="New bests" />
       {bests.length === 0 ? (
         <Text tone="dim">None this round. A best takes a right answer, faster than before.</Text>
@@ -59,7 +61,7 @@ const styles = StyleSheet.create({
     flexWrap: 'wrap',
     justifyContent: 'center',
     gap: space.sm,
-    maxWidth: '100%',
+    marginBottom: space.lg,
   },
   best: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   name: { flex: 1 },
