@@ -3,7 +3,7 @@ import times from 'lodash/times.js';
 
 import { expect, expectAccessible, test } from './support/fixtures';
 import { seed } from './support/records';
-import { history, pickSection } from './support/times';
+import { goToTab, history, pickSection, startTimer } from './support/times';
 
 const run = (section: SolveSection, count: number, timeMs: number, penalty: Penalty = 'none') =>
   times(count, () => ({ section, timeMs, penalty }));
@@ -33,4 +33,22 @@ test('Stats names the weakest and the improving section, and draws the curve', a
   await pickSection(page, 'Cross');
   await expect(page.getByRole('cell')).toHaveText(['–', '–', '–', '–', '–']);
   await expect(page.getByText('Time 12 more solves')).toBeVisible();
+});
+
+test('Stats keeps its section until the Timer moves to another, and catches up', async ({
+  page,
+}) => {
+  await page.goto('/stats');
+  await pickSection(page, 'OLL');
+  await goToTab(page, 'Quiz');
+  await goToTab(page, 'Stats');
+  await expect(page.getByRole('table', { name: 'OLL averages' })).toBeVisible();
+
+  await goToTab(page, 'Timer');
+  await pickSection(page, 'PLL');
+  await startTimer(page);
+  await page.keyboard.press('Space');
+  await goToTab(page, 'Stats');
+  await expect(page.getByRole('table', { name: 'PLL averages' })).toBeVisible();
+  await expect(page.getByText('1 solve', { exact: true })).toBeVisible();
 });

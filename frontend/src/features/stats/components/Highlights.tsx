@@ -1,5 +1,5 @@
 import type { Trend } from '@cube-trainer/core';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Icon, Text, type IconName, type Tone } from '@/components/ui';
@@ -9,7 +9,11 @@ import { describeProgress, describeShortfall, describeWeakest, type Finding } fr
 
 const NARROWEST_CARD = 3 * size.touch;
 
-export function Highlights({ trends }: { trends: readonly Trend[] }): ReactNode {
+export const Highlights = memo(function Highlights({
+  trends,
+}: {
+  trends: readonly Trend[];
+}): ReactNode {
   const shortfall = describeShortfall(trends);
   const weakest = shortfall ?? describeWeakest(trends);
   const progress = shortfall ?? describeProgress(trends);
@@ -19,7 +23,7 @@ export function Highlights({ trends }: { trends: readonly Trend[] }): ReactNode 
       <Highlight title="Progress" icon="trending-up" tone="right" {...progress} />
     </View>
   );
-}
+});
 
 interface HighlightProps extends Finding {
   title: string;

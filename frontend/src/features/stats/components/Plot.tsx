@@ -1,11 +1,11 @@
 import { formatAverage, type Average } from '@cube-trainer/core';
-import { useState, type ReactNode } from 'react';
+import { useState, type ComponentProps, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
-import { font, space, typeScale, useTheme, useTextScale } from '@/theme';
+import { font, MAX_BAR_TEXT_SCALE, space, typeScale, useTheme, useTextScale } from '@/theme';
 
 import { pathThrough, ticksFor } from '../curve';
 
@@ -22,7 +22,7 @@ interface Props {
 export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
   const { colors } = useTheme();
   const [width, setWidth] = useState(0);
-  const line = typeScale.tiny.lineHeight * useTextScale();
+  const line = typeScale.tiny.lineHeight * Math.min(useTextScale(), MAX_BAR_TEXT_SCALE);
   const height = HEIGHT_IN_LINES * line;
 
   const ticks = ticksFor(averages.filter(average => typeof average === 'number'));
@@ -45,9 +45,9 @@ export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
       <View style={styles.row}>
         <View style={[styles.ticks, { height }]}>
           {ticks.map(tick => (
-            <Text key={tick} variant="tiny" tone="dim" style={styles.tick}>
+            <Label key={tick} style={styles.tick}>
               {formatAverage(tick)}
-            </Text>
+            </Label>
           ))}
         </View>
         <View style={styles.plot} onLayout={event => setWidth(event.nativeEvent.layout.width)}>
@@ -70,8 +70,8 @@ export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
             )}
           </Svg>
           <View style={styles.dates}>
-            <Label>{from}</Label>
-            <Label>{to}</Label>
+            <Label style={styles.date}>{from}</Label>
+            <Label style={[styles.date, styles.lastDate]}>{to}</Label>
           </View>
           <Label center>{`Last ${countOf(averages.length, 'solve')}`}</Label>
         </View>
@@ -80,8 +80,8 @@ export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
   );
 }
 
-function Label(props: { children: string; center?: boolean }): ReactNode {
-  return <Text variant="tiny" tone="dim" {...props} />;
+function Label(props: ComponentProps<typeof Text>): ReactNode {
+  return <Text variant="tiny" tone="dim" capped {...props} />;
 }
 
 const styles = StyleSheet.create({
@@ -90,10 +90,7 @@ const styles = StyleSheet.create({
   ticks: { alignItems: 'flex-end', justifyContent: 'space-between' },
   tick: { fontFamily: font.mono },
   plot: { flex: 1 },
-  dates: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: space.sm,
-  },
+  dates: { flexDirection: 'row', justifyContent: 'space-between', gap: space.sm },
+  date: { flexShrink: 1 },
+  lastDate: { textAlign: 'right' },
 });
