@@ -41,6 +41,7 @@ test('the mirror follows keys and pasted moves, a reset and a reconnection', asy
   await turnCube(page, '(y L’)');
   await expectCube(page, after("R U' F2 F'"));
   await expect(page.getByText('Now held with yellow on top and orange in front')).toBeVisible();
+  await expect(page.getByRole('textbox')).toBeFocused();
 
   await page.getByRole('textbox').fill('R Q');
   await page.getByRole('button', { name: 'Turn', exact: true }).click();
@@ -62,9 +63,7 @@ test('the mirror follows keys and pasted moves, a reset and a reconnection', asy
   await expectCube(page, after('R U'));
 });
 
-test('on a small phone the keys start folded, so that the whole algorithm shows', async ({
-  page,
-}) => {
+test('on a small phone neither the keys nor scrolling hide what to do next', async ({ page }) => {
   await page.setViewportSize({ width: 320, height: 568 });
   await page.goto('/trainer/cube');
   await connectVirtualCube(page);
@@ -72,4 +71,12 @@ test('on a small phone the keys start folded, so that the whole algorithm shows'
   await expect(page.getByTestId('guide-moves')).toBeInViewport({ ratio: 1 });
   await page.getByRole('button', { name: 'Show the keys' }).click();
   await expect(page.getByTestId('key-R')).toBeInViewport();
+
+  await page.goto('/trainer/timed');
+  await connectVirtualCube(page);
+  await page.getByTestId('guide-moves').waitFor();
+  await page.getByRole('button', { name: 'Leaderboard' }).scrollIntoViewIfNeeded();
+  await page.getByRole('button', { name: 'Cube options' }).click();
+  await page.getByRole('button', { name: 'Disconnect' }).click();
+  await expect(page.getByText('Cube disconnected – reconnect')).toBeInViewport();
 });

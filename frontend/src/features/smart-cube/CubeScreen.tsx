@@ -1,17 +1,19 @@
-import type { ComponentProps, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useEffect, useRef, type ComponentProps, type ReactNode } from 'react';
+import { StyleSheet, View, type ScrollView } from 'react-native';
 
 import { Column, Heading, Screen, TitleBar } from '@/components/ui';
 import { KeepAwake } from '@/lib/KeepAwake';
 import { useOnShow } from '@/lib/useOnShow';
-import { size, space, useWideScreen } from '@/theme';
+import { size, space, useTextScale, useWideScreen } from '@/theme';
 
 import { ConnectionPanel } from './components/ConnectionPanel';
 import { CubeMenu } from './components/CubeMenu';
 import { Mirror } from './components/Mirror';
 import { PausePrompt } from './components/PausePrompt';
 import { VirtualPad } from './components/VirtualPad';
-import { hasSession, isVirtual, useConnection } from './connection';
+import { hasSession, isVirtual, useConnection, useCubeStatus } from './connection';
+
+const SMALLEST_PART = size.touch * 2.5;
 
 interface Props extends ComponentProps<typeof TitleBar> {
   /** Mounted once there is a cube, and kept through a disconnect. */
@@ -32,7 +34,16 @@ export function CubeScreen({ children, ...bar }: Props): ReactNode {
 function Session({ children }: { children: ReactNode }): ReactNode {
   const wide = useWideScreen();
   const onShow = useOnShow();
-  const keyed = useConnection(({ status, device }) => status === 'connected' && isVirtual(device));
+  const paused = useCubeStatus() !== 'connected';
+  const keyed = useConnection(({ device }) => isVirtual(device)) && !paused;
+  // On a short screen the words have first call on the room.
+  const below = [styles.below, { flexBasis: SMALLEST_PART * useTextScale() }];
+
+  // The prompt stands at the top, wherever the user had scrolled to.
+  const column = useRef<ScrollView>(null);
+  useEffect(() => {
+    if (paused) column.current?.scrollTo({ y: 0, animated: false });
+  }, [paused]);
 
   return (
     <View style={[styles.session, wide && styles.sideBySide]}>
@@ -43,7 +54,7 @@ function Session({ children }: { children: ReactNode }): ReactNode {
         </View>
         {keyed && wide && <VirtualPad />}
       </View>
-      <Column tabIndex={0} style={wide ? styles.half : styles.below}>
+      <Column ref={column} tabIndex={0} style={wide ? styles.half : below}>
         <PausePrompt />
         {children}
       </Column>
@@ -65,9 +76,8 @@ const styles = StyleSheet.create({
   session: { flex: 1, alignSelf: 'center', width: '100%', maxWidth: size.column * 2 },
   sideBySide: { flexDirection: 'row' },
   half: { flex: 1 },
-  // On a short screen the words have first call on the room.
-  above: { flex: 1, minHeight: size.touch * 2.5, maxHeight: size.column / 2 },
-  below: { flexGrow: 1, flexShrink: 1, flexBasis: size.touch * 2.5 },
+  above: { flex: 1, minHeight: SMALLEST_PART, maxHeight: size.column / 2 },
+  below: { flexGrow: 1, flexShrink: 1 },
   mirror: { flex: 1, paddingHorizontal: space.gutter, paddingTop: space.md },
   wideMirror: { maxHeight: size.column, paddingHorizontal: space.sm, paddingBottom: space.md },
 });

@@ -1,6 +1,6 @@
 import { parseMoves, type Moves } from '@cube-trainer/core';
 import { useState, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 
 import { Button, Input, Text } from '@/components/ui';
 import { radius, space, themedStyles } from '@/theme';
@@ -39,6 +39,8 @@ export function MovesField({ onMoves, leading }: Props): ReactNode {
           value={text}
           onChangeText={edit}
           onSubmitEditing={submit}
+          // A phone's keyboard makes way for the cube. A real one goes on typing here.
+          blurOnSubmit={Platform.OS !== 'web'}
           enterKeyHint="go"
           autoCapitalize="none"
           autoComplete="off"
@@ -49,7 +51,7 @@ export function MovesField({ onMoves, leading }: Props): ReactNode {
         <Button label="Turn" disabled={text.trim() === ''} onPress={submit} />
       </View>
       {mistake !== undefined && (
-        <Text variant="caption" tone="wrong" role="alert">
+        <Text variant="caption" tone="wrong" role="alert" aria-live="assertive">
           {mistake}
         </Text>
       )}

@@ -4,7 +4,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 
-import { Button, IconButton, Text } from '@/components/ui';
+import { IconButton, Text } from '@/components/ui';
 import { MovePad, withCaretAtEnd, type KeyPress } from '@/features/editor';
 import { useCubeColors } from '@/features/preferences';
 import { useSystemKeyboard } from '@/lib/useSystemKeyboard';
@@ -52,10 +52,15 @@ export const VirtualPad = memo(function VirtualPad(): ReactNode {
     >
       {rotation.length > 0 && (
         <View style={styles.grip}>
-          <Text variant="caption" style={styles.words}>
+          <Text variant="caption" capped style={styles.words}>
             Now held with {top} on top and {front} in front
           </Text>
-          <Button label="Rotate back" kind="link" onPress={() => paste(invertMoves(rotation))} />
+          <IconButton
+            icon="rotate-ccw"
+            label="Rotate back"
+            tone="action"
+            onPress={() => paste(invertMoves(rotation))}
+          />
         </View>
       )}
       <MovesField

@@ -1,14 +1,16 @@
 import { bareSolution, holdAfter, type Guide, type Moves, type Solution } from '@cube-trainer/core';
-import type { ReactNode } from 'react';
+import type { ComponentProps, ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Card, Text } from '@/components/ui';
 import { useFormatMoves } from '@/features/algorithms';
 import { useCubeColors } from '@/features/preferences';
-import { space, themedStyles, typeScale } from '@/theme';
+import { MAX_TEXT_SCALE, space, themedStyles, typeScale } from '@/theme';
 
 /** Past this, solving the cube is less work than reading the way back. */
 const LONGEST_WAY_BACK = 12;
+/** No hand is free to scroll, so the moves grow only to the largest size of ordinary text. */
+const MOST_GROWTH = (MAX_TEXT_SCALE * typeScale.body.fontSize) / typeScale.title.fontSize;
 
 interface Props {
   title: string;
@@ -44,33 +46,40 @@ export function GuideCard({
           {done} / {words.length}
         </Text>
       </View>
-      <Text variant="largeMoves" selectable testID="guide-moves" style={styles.moves}>
-        <Text
-          variant="largeMoves"
-          tone="right"
-          testID="guide-done"
-          style={[styles.moves, styles.done]}
-        >
+      <MoveText selectable testID="guide-moves">
+        <MoveText tone="right" testID="guide-done" style={styles.done}>
           {words.slice(0, done).join(' ')}
-        </Text>
+        </MoveText>
         {done > 0 && next !== undefined && ' '}
-        <Text variant="largeMoves" tone="action" style={[styles.moves, styles.next]}>
+        <MoveText tone="action" style={styles.next}>
           {next}
-        </Text>
+        </MoveText>
         {['', ...later].join(' ')}
-      </Text>
+      </MoveText>
       {guide.wayBack.length === 0 ? (
         <Text variant="caption" tone="dim">
           Hold {top} on top, {front} in front.
         </Text>
       ) : (
-        <Text variant="strong" tone="wrong" role="alert">
+        <Text variant="strong" tone="wrong" role="alert" aria-live="assertive">
           {guide.wayBack.length > LONGEST_WAY_BACK
             ? 'Off track. Solve the cube to start again.'
             : `Off track. Undo with ${format(guide.wayBack)}`}
         </Text>
       )}
     </Card>
+  );
+}
+
+function MoveText({ style, ...props }: ComponentProps<typeof Text>): ReactNode {
+  const styles = useStyles();
+  return (
+    <Text
+      {...props}
+      variant="largeMoves"
+      maxFontSizeMultiplier={MOST_GROWTH}
+      style={[styles.moves, style]}
+    />
   );
 }
 

@@ -14,7 +14,7 @@ export const SplitTable = memo(function SplitTable({ last }: { last?: SectionTim
   return (
     <Card role="table" aria-label="Times by section">
       <View role="row" style={styles.row}>
-        {['Section', 'Last solve', 'AO20'].map((title, column) => (
+        {['Section', 'Last', 'AO20'].map((title, column) => (
           <Text
             capped
             key={title}
@@ -55,7 +55,7 @@ function SectionRow({ section, last }: { section: SolveSection; last?: SectionTi
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  name: { flex: 1 },
-  figure: { flex: 1, textAlign: 'right' },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  name: { flex: 3 },
+  figure: { flex: 4, textAlign: 'right' },
 });
