@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
 
 import { applyMoves, centerOf, ROTATIONS, SOLVED, STICKER_PLACES, type Facelets } from '../../cube';
-import { movesOf } from '../../notation';
+import { formatMoves, movesOf } from '../../notation';
 import { CASES, getCase, type CaseSection } from '../catalog';
 import { stepMask } from './mask';
 import { everyView } from './testing/views';
@@ -31,6 +31,29 @@ describe('a case as pictured', () => {
           const end = applyMoves(view.facelets, [...before, ...moves, ...after]);
           expect(reachesGoal(cubeCase.section, end)).toBe(true);
         }
+      }
+    }
+  });
+
+  it.each([
+    ["U R U R' U R U2 R'", '', "R U R' U R U2 R'"],
+    ["U L U L' U L U2 L'", 'U2', "L U L' U L U2 L'"],
+    ["y U R U R' U R U2 R'", "U'", "y R U R' U R U2 R'"],
+    ["U2 L U L' U L U2 L'", '', "U2 L U L' U L U2 L'"],
+  ])('lines the top layer up only once for %s', (text, before, moves) => {
+    const view = viewCase(getCase('oll-27'), movesOf("R U R' U R U2 R'"));
+    const solution = solutionFrom(view, movesOf(text));
+    expect([formatMoves(solution.before), formatMoves(solution.moves)]).toEqual([before, moves]);
+  });
+
+  it('is solved from every angle by rows that open with turns of their own', () => {
+    for (const view of CASES.flatMap(everyView)) {
+      for (const opening of ['', 'U', "U2 y U y'"]) {
+        const row = movesOf(`${opening} ${view.cubeCase.algorithms[1]!.moves}`);
+        const { before, moves, after } = solutionFrom(view, row);
+        const end = applyMoves(view.facelets, [...before, ...moves, ...after]);
+        expect(reachesGoal(view.cubeCase.section, end)).toBe(true);
+        if (before.length > 0) expect(formatMoves(moves)).not.toMatch(/^(y\S? )*U/);
       }
     }
   });

@@ -1,4 +1,14 @@
-import { applyMoves, mirrorFacelets, turnBy, turnsOf, type Facelets, type Moves } from '../../cube';
+import takeWhile from 'lodash/takeWhile.js';
+
+import {
+  applyMoves,
+  familyOf,
+  mirrorFacelets,
+  turnBy,
+  turnsOf,
+  type Facelets,
+  type Moves,
+} from '../../cube';
 import { mirrorMoves } from '../../notation';
 import type { Case } from '../catalog';
 import { checkAlgorithm } from '../verdict';
@@ -34,10 +44,25 @@ export function viewCase(cubeCase: Case, preferred: Moves, mirrored = false): Ca
   return { cubeCase, angle, mirrored, facelets: mirrored ? mirrorFacelets(facelets) : facelets };
 }
 
-/** All that a learner does to solve the cube as pictured, given the moves as they are stored. */
-export function solutionFrom(view: CaseView, moves: Moves): Solution {
+/** The moves just as they are stored, with the turns that they need on the cube as pictured. */
+export function solutionAsWritten(view: CaseView, moves: Moves): Solution {
   const verdict = checkAlgorithm(view.cubeCase.id, moves, view.angle);
   const { before, after } = verdict.solves ? verdict : { before: [], after: [] };
   const asSeen = (part: Moves): Moves => (view.mirrored ? mirrorMoves(part) : part);
   return { before: asSeen(before), moves: asSeen(moves), after: asSeen(after) };
+}
+
+/** A `y` leaves the top layer on top, so a U turn after one still only lines that layer up. */
+function withoutLiningUp(moves: Moves): Moves {
+  const opening = takeWhile(moves, move => ['U', 'y'].includes(familyOf(move)));
+  return moves.filter((move, at) => at >= opening.length || familyOf(move) === 'y');
+}
+
+/**
+ * All that a learner does to solve the cube as pictured. Nobody would turn `(U') U R`, so a
+ * bracketed turn takes in the U turns that the algorithm itself opens with.
+ */
+export function solutionFrom(view: CaseView, moves: Moves): Solution {
+  const asWritten = solutionAsWritten(view, moves);
+  return asWritten.before.length > 0 ? solutionAsWritten(view, withoutLiningUp(moves)) : asWritten;
 }

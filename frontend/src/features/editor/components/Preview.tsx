@@ -1,4 +1,4 @@
-import { solutionFrom, stepMask, type Case } from '@cube-trainer/core';
+import { solutionAsWritten, stepMask, type Case } from '@cube-trainer/core';
 import { memo, useDeferredValue, useEffect, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -36,7 +36,7 @@ const PreviewCube = memo(function PreviewCube({ cubeCase, entry, layout }: CubeP
   const { moves, caret } = entry;
   const view = useCaseView(cubeCase);
   const mask = useMemo(() => stepMask(view), [view]);
-  const solution = solutionFrom(view, moves);
+  const solution = solutionAsWritten(view, moves);
   const player = usePlayer({ facelets: view.facelets, mask, solution });
   useEffect(() => player.reset(), [player, caret]);
 

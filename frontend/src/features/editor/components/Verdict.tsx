@@ -1,4 +1,4 @@
-import { solutionFrom, type Case } from '@cube-trainer/core';
+import { solutionAsWritten, type Case } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
@@ -32,7 +32,7 @@ export function Verdict({ draft, diagnoses, onSaveTo }: Props): ReactNode {
     draft.store,
     useShallow(({ history }) => {
       const { mistake, moves } = history.present;
-      const solution = solutionFrom(view, moves);
+      const solution = solutionAsWritten(view, moves);
       return messageOf({ mistake, solution, standing, diagnosis }, format);
     })
   );
