@@ -1,4 +1,3 @@
-import range from 'lodash/range.js';
 import toUpper from 'lodash/toUpper.js';
 import truncate from 'lodash/truncate.js';
 
@@ -63,9 +62,12 @@ export function readingInCapitals(text: string): Moves | undefined {
 /** Later ones follow the choice made for the last of these, which bounds the readings at 15. */
 const FREE_CHOICES = 4;
 
-/** What else `text` means if a spaced `x2` after a bracket repeats it, for any number of them. */
-export function readingsWithRepeats(text: string): Moves[] {
-  if (text.length > MAX_TEXT_LENGTH) return [];
+/**
+ * What else `text` means if a spaced `x2` after a bracket repeats it, for any number of them.
+ * A choice that can't be read gives `undefined`.
+ */
+export function* readingsWithRepeats(text: string): Generator<Moves | undefined> {
+  if (text.length > MAX_TEXT_LENGTH) return;
   const folded = foldCharacters(text).text;
   const bitByOffset = new Map<number, number>();
   scanMoves(folded, at => {
@@ -74,7 +76,8 @@ export function readingsWithRepeats(text: string): Moves[] {
   });
 
   const everyBit = 2 ** Math.min(bitByOffset.size, FREE_CHOICES) - 1;
-  return range(everyBit, 0, -1)
-    .map(chosen => scanMoves(folded, at => (chosen & bitByOffset.get(at)!) !== 0))
-    .filter(reading => Array.isArray(reading));
+  for (let chosen = everyBit; chosen > 0; chosen--) {
+    const reading = scanMoves(folded, at => (chosen & bitByOffset.get(at)!) !== 0);
+    yield Array.isArray(reading) ? reading : undefined;
+  }
 }

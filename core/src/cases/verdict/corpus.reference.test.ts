@@ -4,7 +4,7 @@ import { formatMoves, movesOf } from '../../notation';
 import { judgeAlgorithm } from '../../testing/judge';
 import { readReference } from '../../testing/reference';
 import { getCase } from '../catalog';
-import { checkAlgorithm, diagnose, findSolvedCases, suggestFix } from '.';
+import { checkAlgorithm, diagnose, findSolvedCases, finish, suggestFix } from '.';
 
 const SLOTS = {
   FL: { slot: 'front-left', rotation: 'y' },
@@ -57,7 +57,11 @@ it('names the slot of every other-slot row and puts its y in front', () => {
     const moves = movesOf(row.text);
     const fix = { moves: movesOf(`${rotation} ${row.normalized}`), edit: 'add', index: 0 };
     expect(suggestFix(row.caseId, moves), labelOf(row)).toEqual(fix);
-    expect(diagnose(row.caseId, row.text, moves)).toEqual({ kind: 'other-slot', slot, ...fix });
+    expect(finish(diagnose(row.caseId, row.text, moves))).toEqual({
+      kind: 'other-slot',
+      slot,
+      ...fix,
+    });
   }
 });
 

@@ -2,9 +2,9 @@ import { describe, expect, it } from 'vitest';
 
 import { movesOf } from '../../notation';
 import { getCase } from '../catalog';
-import { diagnose } from '.';
+import { diagnose, finish } from '.';
 
-const reasonFor = (caseId: string, text: string) => diagnose(caseId, text, movesOf(text));
+const reasonFor = (caseId: string, text: string) => finish(diagnose(caseId, text, movesOf(text)));
 
 describe('diagnose', () => {
   it('has nothing to say about right moves', () => {
@@ -29,6 +29,10 @@ describe('diagnose', () => {
   ])('sees that %s is for the %s slot', (text, slot, rotation) => {
     const moves = movesOf(`${rotation} ${text}`);
     expect(reasonFor('f2l-01', text)).toMatchObject({ kind: 'other-slot', slot, moves });
+  });
+
+  it('pauses at every move that it tries to mend', () => {
+    expect([...diagnose('pll-t', '(R U)99', movesOf('(R U)99'))].length).toBeGreaterThan(198);
   });
 
   it('names the case that the moves do solve, in any section', () => {

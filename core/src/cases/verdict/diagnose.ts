@@ -2,10 +2,11 @@ import { sourcesOf, turnBy, type Moves } from '../../cube';
 import { invertMoves, mirrorMoves, readingInCapitals, readingsWithRepeats } from '../../notation';
 import { getCase, type Case } from '../catalog';
 import { checkAlgorithm } from './check';
-import { suggestFix, type Fix } from './fix';
+import { searchForFix, type Fix } from './fix';
 import { placementSolvedBy } from './placement';
 import { findSolvedCases } from './recognize';
 import { stageOf } from './stages';
+import type { Steps } from './steps';
 
 /** In the order in which `y`, `y2` and `y'` bring the front-right slot to them. */
 const OTHER_SLOTS = ['front-left', 'back-left', 'back-right'] as const;
@@ -34,14 +35,16 @@ function shortfallOf({ section }: Case, moves: Moves): Shortfall {
 }
 
 /** The most helpful reason why `moves`, read from `text`, fail the case; `null` if they don't. */
-export function diagnose(caseId: string, text: string, moves: Moves): Diagnosis | null {
+export function* diagnose(caseId: string, text: string, moves: Moves): Steps<Diagnosis | null> {
   const solves = (candidate: Moves): boolean => checkAlgorithm(caseId, candidate).solves;
   if (solves(moves)) return null;
 
-  const repeated = readingsWithRepeats(text).find(solves);
-  if (repeated) return { kind: 'repeat', moves: repeated };
+  for (const reading of readingsWithRepeats(text)) {
+    if (reading && solves(reading)) return { kind: 'repeat', moves: reading };
+    yield;
+  }
 
-  const fix = suggestFix(caseId, moves);
+  const fix = yield* searchForFix(caseId, moves);
   if (fix) {
     const slot = OTHER_SLOTS.find((_, at) => solves([...turnBy('y', at + 1), ...moves]));
     return slot ? { kind: 'other-slot', slot, ...fix } : { kind: 'one-move', ...fix };

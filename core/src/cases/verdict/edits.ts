@@ -25,13 +25,16 @@ function tailsOf(moves: Moves): Permutation[] {
   return tails.reverse();
 }
 
-/** Each edit is judged as three steps, its head, itself and its tail, so the cost is linear. */
-export function findSolvingEdits(cubeCase: Case, moves: Moves): SolvingEdit[] {
-  const edits: SolvingEdit[] = [];
+/**
+ * The edits that work, one place at a time. Each is judged as three steps, its head, itself and
+ * its tail, so the cost is linear.
+ */
+export function* findSolvingEdits(cubeCase: Case, moves: Moves): Generator<SolvingEdit[]> {
   const tails = tailsOf(moves);
   const fillings = [...ALL_MOVES.map(sourcesOf), UNMOVED];
 
-  function fillGap(head: Permutation, index: number, rest: number): void {
+  function fillGap(head: Permutation, index: number, rest: number): SolvingEdit[] {
+    const edits: SolvingEdit[] = [];
     const steps = [head, UNMOVED, tails[rest]!];
     fillings.forEach((filling, choice) => {
       steps[1] = filling;
@@ -46,12 +49,12 @@ export function findSolvingEdits(cubeCase: Case, moves: Moves): SolvingEdit[] {
         endsUpright: lastLayerAfter(steps) === 'U',
       });
     });
+    return edits;
   }
 
   for (let index = 0, head = UNMOVED; index <= moves.length; index++) {
-    if (moves.length < MAX_MOVES) fillGap(head, index, index);
-    if (index < moves.length) fillGap(head, index, index + 1);
+    if (moves.length < MAX_MOVES) yield fillGap(head, index, index);
+    if (index < moves.length) yield fillGap(head, index, index + 1);
     head = moveStickers(head, moves.slice(index, index + 1));
   }
-  return edits;
 }

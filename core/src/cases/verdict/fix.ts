@@ -5,6 +5,7 @@ import { MAX_MOVES } from '../../notation';
 import { getCase } from '../catalog';
 import { checkAlgorithm } from './check';
 import { findSolvingEdits, type SolvingEdit } from './edits';
+import { finish, type Steps } from './steps';
 
 export interface Fix {
   /** The whole mended algorithm. */
@@ -50,13 +51,14 @@ function costOf(edit: SolvingEdit, moves: Moves, letters: Set<Family>): number {
   );
 }
 
-/** The likeliest single edit that makes wrong moves solve the case. Right ones get `null` too. */
-export function suggestFix(caseId: string, moves: Moves): Fix | null {
+export function* searchForFix(caseId: string, moves: Moves): Steps<Fix | null> {
   if (moves.length > MAX_MOVES || checkAlgorithm(caseId, moves).solves) return null;
   const letters = new Set(moves.map(familyOf));
-  const best = minBy(findSolvingEdits(getCase(caseId), moves), edit =>
-    costOf(edit, moves, letters)
-  );
+  let best: SolvingEdit | undefined;
+  for (const edits of findSolvingEdits(getCase(caseId), moves)) {
+    best = minBy(best ? [best, ...edits] : edits, edit => costOf(edit, moves, letters));
+    yield;
+  }
   if (!best) return null;
 
   const { index, removed, added, rest } = best;
@@ -64,4 +66,9 @@ export function suggestFix(caseId: string, moves: Moves): Fix | null {
   if (added === undefined) return { moves: [...head, ...tail], edit: 'remove', index };
   const edit = removed === undefined ? 'add' : 'change';
   return { moves: [...head, added, ...tail], edit, index };
+}
+
+/** The likeliest single edit that makes wrong moves solve the case. Right ones get `null` too. */
+export function suggestFix(caseId: string, moves: Moves): Fix | null {
+  return finish(searchForFix(caseId, moves));
 }

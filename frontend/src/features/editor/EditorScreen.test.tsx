@@ -117,6 +117,24 @@ describe('the algorithm editor', () => {
     expectText(SUNE);
   });
 
+  it('gives up a search that is under way when a key comes', async () => {
+    await openApp('/case/oll-27/edit');
+    // On so slow a phone, each step of the search uses up a slice.
+    let clock = performance.now();
+    const slowPhone = jest.spyOn(performance, 'now').mockImplementation(() => (clock += 10));
+    fireEvent.changeText(byId('editor-text'), "(R U R' U')6 R U R' U R U R'");
+    await settle(252);
+    expect(screen.queryByTestId('editor-fix')).toBeNull();
+
+    fireEvent.press(byId('key-F'));
+    await settle(200);
+    expect(screen.queryByTestId('editor-fix')).toBeNull();
+    fireEvent.press(button('Undo'));
+    await settle(450);
+    expect(screen.getByText('It does if move 30 is U2.')).toBeOnTheScreen();
+    slowPhone.mockRestore();
+  });
+
   it('saves moves under the case that they do solve, but only once', async () => {
     const app = await openApp('/case/oll-28/edit');
     await type(T_PERM);

@@ -1,21 +1,28 @@
-import { diagnose, type Diagnosis } from '@cube-trainer/core';
+import { diagnose, type Diagnosis, type Steps } from '@cube-trainer/core';
 import { useEffect, useState } from 'react';
 import { createStore, type StoreApi } from 'zustand';
 
 import type { Draft } from '../Draft';
+import { runSlice } from '../verdict/slices';
 
 const PAUSE_MS = 250;
 
 export type DiagnosisStore = StoreApi<Diagnosis | null>;
 
-/** Why the moves are wrong. The search for a fix waits for a pause, to stay out of the keys' way. */
+/** Why the moves are wrong. The search waits for a pause and runs in slices, so no key waits for it. */
 export function useDiagnosisStore(draft: Draft): DiagnosisStore {
   const [store] = useState(() => createStore<Diagnosis | null>(() => null));
 
   useEffect(() => {
+    const carryOn = (steps: Steps<Diagnosis | null>): void => {
+      const step = runSlice(steps);
+      if (step.done) store.setState(step.value, true);
+      else timer = setTimeout(() => carryOn(steps), 0);
+    };
     const search = (): void => {
       const { text, moves } = draft.entry;
-      store.setState(moves.length > 0 ? diagnose(draft.cubeCase.id, text, moves) : null, true);
+      if (moves.length > 0) carryOn(diagnose(draft.cubeCase.id, text, moves));
+      else store.setState(null, true);
     };
     let timer = setTimeout(search, PAUSE_MS);
     const unsubscribe = draft.store.subscribe((now, before) => {

@@ -1,5 +1,6 @@
 import {
   diagnose,
+  finish,
   formatMoves,
   getCase,
   movesOf,
@@ -28,7 +29,9 @@ describe('the words of a verdict', () => {
     ['oll-21', 'R U', 'It breaks the first two layers.'],
     ['f2l-20', 'F2 L', 'It breaks the cross.'],
   ])('for %s, %s: %s', (caseId, text, expected) => {
-    expect(describeDiagnosis(diagnose(caseId, text, movesOf(text))!, formatMoves)).toBe(expected);
+    expect(describeDiagnosis(finish(diagnose(caseId, text, movesOf(text)))!, formatMoves)).toBe(
+      expected
+    );
   });
 
   it.each([
