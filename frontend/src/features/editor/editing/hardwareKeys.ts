@@ -22,7 +22,8 @@ const PLAIN_KEYS = new Map<string, Shortcut>([
 
 /** What a key of a hardware keyboard does outside the text field, if anything. */
 export function shortcutOf(stroke: Keystroke): Shortcut | undefined {
-  if (stroke.altKey) return undefined;
+  // Shift with an arrow key spins the cube.
+  if (stroke.altKey || (stroke.shiftKey && stroke.key.startsWith('Arrow'))) return undefined;
   if (!stroke.ctrlKey && !stroke.metaKey) return PLAIN_KEYS.get(stroke.key);
   const chords: Record<string, Shortcut> = {
     z: stroke.shiftKey ? 'redo' : 'undo',

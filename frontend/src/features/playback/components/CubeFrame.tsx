@@ -1,15 +1,19 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
+
+import { radius } from '@/theme';
 
 /** The part of the stage that the cube takes. Beside it, a drag scrolls the page. */
-export function CubeFrame({ label, children }: { label: string; children: ReactNode }): ReactNode {
-  return (
-    <View accessible role="img" aria-label={label} style={styles.frame}>
-      {children}
-    </View>
-  );
+export function CubeFrame(props: ViewProps): ReactNode {
+  return <View accessible role="img" {...props} style={styles.frame} />;
 }
 
 const styles = StyleSheet.create({
-  frame: { flex: 1, aspectRatio: 1.1, maxWidth: '100%', alignSelf: 'center' },
+  frame: {
+    flex: 1,
+    aspectRatio: 1.1,
+    maxWidth: '100%',
+    alignSelf: 'center',
+    borderRadius: radius.panel,
+  },
 });

@@ -29,7 +29,7 @@ export function FlatCube({ player }: { player: Player }): ReactNode {
   const track = usePlayerStatus(player, status => status.track);
   const target = usePlayerStatus(player, status => status.target);
   return (
-    <CubeFrame label="Unfolded cube">
+    <CubeFrame aria-label="Unfolded cube">
       <Svg width="100%" height="100%" viewBox={`0 0 ${4 * CELL} ${3 * CELL}`}>
         {Object.entries(NET).map(([face, [column, row]]) => (
           <Rect

@@ -7,8 +7,8 @@ import { space } from '@/theme';
 import { useOrbit } from '../hooks/useOrbit';
 import type { Player } from '../player/Player';
 import type { Viewpoint } from '../scene/look';
-import { CubeFrame } from './CubeFrame';
 import { GlCube } from './GlCube';
+import { SpinFrame } from './SpinFrame';
 import { StageButton } from './StageButton';
 
 interface Props {
@@ -19,12 +19,12 @@ interface Props {
 
 /** The 3D cube, to be spun by hand, and its way home. */
 export function OrbitingCube({ player, home, onShow }: Props): ReactNode {
-  const { viewpoint, drag, away, goHome } = useOrbit(home, onShow);
+  const { viewpoint, drag, spin, away, goHome } = useOrbit(home, onShow);
   // A browser allows few contexts, and gives covered screens no size: those let go of theirs.
   const [collapsed, setCollapsed] = useState(false);
   return (
     <>
-      <CubeFrame label="3D cube">
+      <SpinFrame onSpin={spin}>
         <GestureDetector gesture={drag}>
           <View
             collapsable={false}
@@ -34,7 +34,7 @@ export function OrbitingCube({ player, home, onShow }: Props): ReactNode {
             {!collapsed && <GlCube player={player} viewpoint={viewpoint} onShow={onShow} />}
           </View>
         </GestureDetector>
-      </CubeFrame>
+      </SpinFrame>
       {away && (
         <View style={styles.corner}>
           <StageButton icon="home" caption="View" label="Reset view" onPress={goHome} />

@@ -1,4 +1,4 @@
-import { useEffect, useMemo, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import { Gesture, type PanGesture } from 'react-native-gesture-handler';
 import {
   cancelAnimation,
@@ -20,11 +20,18 @@ const FULL_CIRCLE = 2 * Math.PI;
 const MAX_PITCH = Math.PI / 2;
 /** Less than any scroll view waits for, so a drag that starts on the cube is always the cube's. */
 const DRAG_SLOP = 2;
-const HOMING = { duration: 380, easing: Easing.out(Easing.cubic) };
+const GLIDE = { duration: 380, easing: Easing.out(Easing.cubic) };
+/** Three steps bring the next face round. */
+const SPIN_STEP = FULL_CIRCLE / 12;
+
+export const SPIN_WAYS = ['left', 'right', 'up', 'down'] as const;
+export type SpinWay = (typeof SPIN_WAYS)[number];
 
 interface Orbit {
   viewpoint: StoreApi<Viewpoint>;
   drag: PanGesture;
+  /** Does what a short drag that way would. */
+  spin(way: SpinWay): void;
   away: boolean;
   goHome(): void;
 }
@@ -73,13 +80,24 @@ export function useOrbit(home: Viewpoint, onShow: boolean): Orbit {
     [yaw, pitch]
   );
 
+  const spin = useCallback(
+    (way: SpinWay) => {
+      const now = viewpoint.getState();
+      const step = way === 'left' || way === 'up' ? -SPIN_STEP : SPIN_STEP;
+      if (way === 'left' || way === 'right') yaw.set(withTiming(now.yaw + step, GLIDE));
+      else pitch.set(withTiming(clamp(now.pitch + step, -MAX_PITCH, MAX_PITCH), GLIDE));
+      setAway(true);
+    },
+    [viewpoint, yaw, pitch]
+  );
+
   useEffect(() => {
     const now = viewpoint.getState();
     if (away || now === home) return;
     const laps = Math.round((now.yaw - home.yaw) / FULL_CIRCLE);
-    yaw.set(withTiming(home.yaw + laps * FULL_CIRCLE, HOMING));
-    pitch.set(withTiming(home.pitch, HOMING));
+    yaw.set(withTiming(home.yaw + laps * FULL_CIRCLE, GLIDE));
+    pitch.set(withTiming(home.pitch, GLIDE));
   }, [away, home, viewpoint, yaw, pitch]);
 
-  return { viewpoint, drag, away, goHome: () => setAway(false) };
+  return { viewpoint, drag, spin, away, goHome: () => setAway(false) };
 }
