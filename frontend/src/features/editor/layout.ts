@@ -21,7 +21,8 @@ export function keyboardHeight(layout: Layout): number {
     : KEY_ROWS.length * (size.touch + space.xs) + size.touch + space.sm;
 }
 
-const ROOM_TO_STACK = 720;
+/** The height from which the preview fits above two lines of moves. */
+export const ROOM_TO_STACK = 720;
 /** The part of that room which grows with the user's text size. */
 const ROOM_FOR_TEXT = 200;
 

@@ -1,14 +1,14 @@
 import { formatMove } from '@cube-trainer/core';
-import clamp from 'lodash/clamp';
-import { memo, useCallback, useRef, type ReactNode } from 'react';
-import { Pressable, ScrollView, View, type LayoutChangeEvent } from 'react-native';
+import { memo, useCallback, useEffect, type ReactNode } from 'react';
+import { Pressable, ScrollView, View } from 'react-native';
 
 import { Text } from '@/components/ui';
 import { usePreference } from '@/features/preferences';
-import { radius, size, space, themedStyles, typeScale } from '@/theme';
+import { radius, space, themedStyles } from '@/theme';
 
 import type { Draft } from '../Draft';
 import { useEntry } from '../hooks/useEntry';
+import { GRID_INSET, LEADING, useMoveGrid } from '../hooks/useMoveGrid';
 
 interface Props {
   draft: Draft;
@@ -21,15 +21,13 @@ export function MoveStrip({ draft, mark }: Props): ReactNode {
   const styles = useStyles();
   const { moves, caret } = useEntry(draft);
   const wideStyle = usePreference('wideStyle');
-  const scroller = useRef<ScrollView>(null);
-  const viewport = useRef({ top: 0, height: size.touch });
+  const { scroller, cellOf, reveal } = useMoveGrid(wideStyle);
 
-  const revealCaret = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
-    const { top, height } = viewport.current;
-    const y = clamp(top, layout.y + layout.height + LEADING - height, layout.y - LEADING);
-    // Android runs a frame's scrolls before its layout, and so would stop short of a new line.
-    if (y !== top) requestAnimationFrame(() => scroller.current?.scrollTo({ y, animated: false }));
-  };
+  const beforeCaret = Math.max(0, caret - 1);
+  useEffect(() => reveal(beforeCaret), [reveal, beforeCaret, moves]);
+  useEffect(() => {
+    if (mark !== undefined) reveal(mark);
+  }, [reveal, mark]);
 
   const putCaretAfter = useCallback(
     (index: number) => draft.run({ caret: index + 1 + (index < 0 ? draft.entry.moves.length : 0) }),
@@ -37,34 +35,12 @@ export function MoveStrip({ draft, mark }: Props): ReactNode {
   );
 
   const words = moves.map(move => formatMove(move, wideStyle));
-  const parts = words.map((word, at) => {
-    // Moves behind the caret count from the end, so an edit at the caret renders none of them again.
-    const index = at < caret ? at : at - words.length;
-    return (
-      <MoveWord
-        key={index}
-        word={word}
-        index={index}
-        marked={at === mark}
-        onPress={putCaretAfter}
-      />
-    );
-  });
-  // A browser reports no layout for a view that only moves, so each place gets a new caret.
-  parts.splice(
-    caret,
-    0,
-    <View key={`caret ${caret} ${words[caret - 1]}`} onLayout={revealCaret} style={styles.caret} />
-  );
-
+  const { left, top, width, height } = cellOf(beforeCaret);
   return (
     <ScrollView
-      ref={scroller}
+      {...scroller}
       nestedScrollEnabled
       alwaysBounceVertical={false}
-      scrollEventThrottle={16}
-      onLayout={event => (viewport.current.height = event.nativeEvent.layout.height)}
-      onScroll={event => (viewport.current.top = event.nativeEvent.contentOffset.y)}
       contentContainerStyle={styles.content}
     >
       <Pressable
@@ -74,8 +50,33 @@ export function MoveStrip({ draft, mark }: Props): ReactNode {
         onPress={() => putCaretAfter(-1)}
         style={styles.words}
       >
-        {parts}
-        {mark === moves.length && <View style={[styles.word, styles.gap, styles.marked]} />}
+        {words.map((word, at) => {
+          // Moves behind the caret count from the end, so an edit at the caret renders none again.
+          const index = at < caret ? at : at - words.length;
+          return (
+            <MoveWord
+              key={index}
+              word={word}
+              index={index}
+              width={width}
+              marked={at === mark}
+              onPress={putCaretAfter}
+            />
+          );
+        })}
+        {mark === moves.length && <View style={{ width, height }} />}
+        {mark !== undefined && (
+          <View style={[styles.overlay, cellOf(mark)]}>
+            <View style={styles.underline} />
+          </View>
+        )}
+        <View
+          style={[
+            styles.overlay,
+            styles.caret,
+            { left: caret > 0 ? left + width : space.md, top, height: height - 2 * LEADING },
+          ]}
+        />
       </Pressable>
     </ScrollView>
   );
@@ -85,29 +86,34 @@ interface WordProps {
   word: string;
   /** A negative one counts from the end. */
   index: number;
+  width: number;
   marked: boolean;
   onPress: (index: number) => void;
 }
 
-const MoveWord = memo(function MoveWord({ word, index, marked, onPress }: WordProps): ReactNode {
+const MoveWord = memo(function MoveWord({
+  word,
+  index,
+  width,
+  marked,
+  onPress,
+}: WordProps): ReactNode {
   const styles = useStyles();
   return (
     <Text
       testID={marked ? 'editor-marked-move' : undefined}
       variant="heading"
       tone={marked ? 'wrong' : 'normal'}
+      center
       onPress={() => onPress(index)}
-      style={[styles.word, marked && styles.marked]}
+      style={[styles.word, { width }]}
     >
       {` ${word} `}
     </Text>
   );
 });
 
-const CARET_WIDTH = 2;
-const UNDERLINE = 2;
-/** Above and below a move, to make its line as tall as a touch target. */
-const LEADING = (size.touch - typeScale.heading.lineHeight) / 2;
+const STROKE = 2;
 
 const useStyles = themedStyles(({ colors }) => ({
   content: { flexGrow: 1 },
@@ -116,32 +122,24 @@ const useStyles = themedStyles(({ colors }) => ({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignContent: 'flex-start',
-    paddingLeft: space.sm,
-    paddingRight: space.xs,
+    paddingHorizontal: GRID_INSET,
     borderRadius: radius.card,
     outlineOffset: -space.xxs,
   },
-  word: {
-    // A browser paints each positioned box as a layer, which 200 moves would make slow.
-    position: 'static',
-    minWidth: space.xl,
-    paddingHorizontal: space.xxs,
-    paddingTop: LEADING,
-    paddingBottom: LEADING,
-    textAlign: 'center',
-  },
-  gap: { minHeight: typeScale.heading.lineHeight },
-  marked: {
-    paddingBottom: 0,
-    marginBottom: LEADING - UNDERLINE,
-    borderBottomWidth: UNDERLINE,
-    borderBottomColor: colors.wrongText,
+  // A browser paints each positioned box as a layer, which 200 moves would make slow.
+  word: { position: 'static', paddingVertical: LEADING },
+  overlay: { position: 'absolute', pointerEvents: 'none' },
+  underline: {
+    height: STROKE,
+    marginTop: 'auto',
+    marginBottom: LEADING - STROKE,
+    marginHorizontal: space.sm,
+    backgroundColor: colors.wrongText,
   },
   caret: {
-    width: CARET_WIDTH,
-    minHeight: typeScale.heading.lineHeight,
-    marginHorizontal: -CARET_WIDTH / 2,
-    marginVertical: LEADING,
+    width: STROKE,
+    marginLeft: -space.xs - STROKE,
+    marginTop: LEADING,
     backgroundColor: colors.actionText,
   },
 }));

@@ -1,13 +1,14 @@
 import type { ReactNode, RefObject } from 'react';
-import { View, type TextInput } from 'react-native';
+import { useWindowDimensions, View, type TextInput } from 'react-native';
 import { useStore } from 'zustand';
 
-import { radius, size, space, themedStyles, useTextScale } from '@/theme';
+import { radius, space, themedStyles, useTextScale } from '@/theme';
 
 import type { Draft } from '../Draft';
 import type { DiagnosisStore } from '../hooks/useDiagnosisStore';
 import { useEntry } from '../hooks/useEntry';
-import type { Layout } from '../layout';
+import { lineHeightAt } from '../hooks/useMoveGrid';
+import { ROOM_TO_STACK, type Layout } from '../layout';
 import { markOf } from '../verdict/standing';
 import { BuiltInPicker } from './BuiltInPicker';
 import { MarkedText } from './MarkedText';
@@ -27,8 +28,9 @@ export function MovesBox({ draft, diagnoses, layout, field }: Props): ReactNode 
   const entry = useEntry(draft);
   const { text, mistake } = entry;
   const mark = useStore(diagnoses, markOf);
+  const line = lineHeightAt(useTextScale());
   // More moves scroll rather than push the verdict down.
-  const height = size.touch * (layout === 'tall' ? 2 : 1) * useTextScale();
+  const height = line * (useWindowDimensions().height < ROOM_TO_STACK ? 1 : 2);
 
   return (
     <View style={[styles.box, mistake && styles.unreadable]}>
@@ -39,7 +41,7 @@ export function MovesBox({ draft, diagnoses, layout, field }: Props): ReactNode 
           <MoveStrip draft={draft} mark={mark} />
         )}
         {text === '' && (
-          <View style={styles.offer}>
+          <View style={[styles.offer, { height: line }]}>
             <BuiltInPicker draft={draft} />
           </View>
         )}
@@ -59,5 +61,5 @@ const useStyles = themedStyles(({ colors }) => ({
   },
   unreadable: { borderColor: colors.wrongText },
   reading: { flexGrow: 1, overflow: 'hidden' },
-  offer: { position: 'absolute', top: 0, left: space.lg, right: 0, alignItems: 'flex-start' },
+  offer: { position: 'absolute', top: 0, left: space.lg, justifyContent: 'center' },
 }));

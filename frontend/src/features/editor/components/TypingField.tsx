@@ -3,7 +3,7 @@ import { Platform, View, type TextInput, type TextStyle } from 'react-native';
 
 import { Icon, Input, Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
-import { radius, size, space, themedStyles, typeScale } from '@/theme';
+import { font, radius, size, space, themedStyles, typeScale } from '@/theme';
 
 import type { Command, Entry } from '../editing/editor';
 
@@ -42,7 +42,7 @@ export function TypingField({ ref, entry, roomy, run }: Props): ReactNode {
         autoCorrect={false}
         spellCheck={false}
         hitSlop={{ top: space.md, bottom: space.md }}
-        style={styles.input}
+        style={[styles.input, entry.text !== '' && styles.moves]}
       />
       {roomy && (
         <Text variant="caption" tone="dim" style={styles.count}>
@@ -57,7 +57,7 @@ const useStyles = themedStyles(({ colors }) => ({
   row: {
     flexDirection: 'row',
     alignItems: 'center',
-    height: size.touch + 1,
+    height: size.touch + space.xs,
     marginHorizontal: space.md,
     borderTopWidth: 1,
     borderTopColor: colors.hairline,
@@ -81,5 +81,6 @@ const useStyles = themedStyles(({ colors }) => ({
       web: { alignContent: 'center' },
     }),
   },
+  moves: { fontFamily: font.moves },
   count: { minWidth: size.touch * 1.5, textAlign: 'right' },
 }));

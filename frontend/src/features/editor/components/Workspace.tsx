@@ -3,7 +3,7 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useSystemKeyboard } from '@/lib/useSystemKeyboard';
-import { size, space } from '@/theme';
+import { MAX_BAR_TEXT_SCALE, size, space, useTextScale } from '@/theme';
 
 import type { KeyPress } from '../keypad/keys';
 import { KEYBOARD_MARGIN, KEYBOARD_WIDTH, keyboardHeight, type Layout } from '../layout';
@@ -26,6 +26,8 @@ export function Workspace({ layout, onKey, preview, moves, children }: Props): R
   const { bottom } = useSafeAreaInsets();
   const typing = useSystemKeyboard();
   const tight = useWindowDimensions().width < NARROW_SCREEN || layout === 'short';
+  // Large moves need the whole width, and they and the verdict matter more than the cube.
+  const previewLast = useTextScale() > MAX_BAR_TEXT_SCALE && layout === 'short';
   const margin = bottom + KEYBOARD_MARGIN[layout];
 
   return (
@@ -38,12 +40,13 @@ export function Workspace({ layout, onKey, preview, moves, children }: Props): R
           style={{ marginBottom: typing ? 0 : keyboardHeight(layout) + margin }}
           contentContainerStyle={[styles.content, tight && styles.tight]}
         >
-          {layout === 'tall' && <View style={styles.above}>{preview}</View>}
+          {layout === 'tall' && <View style={styles.stacked}>{preview}</View>}
           <View style={[styles.row, layout !== 'tall' && styles.growing]}>
-            {layout === 'short' && <View style={styles.beside}>{preview}</View>}
+            {layout === 'short' && !previewLast && <View style={styles.beside}>{preview}</View>}
             {moves}
           </View>
           {children}
+          {previewLast && <View style={styles.stacked}>{preview}</View>}
         </ScrollView>
       </View>
       {!typing && <FloatingKeyboard layout={layout} onKey={onKey} />}
@@ -60,6 +63,6 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.xs },
   growing: { flexGrow: 1, maxHeight: size.touch * 8 },
   aside: { flex: 1, maxHeight: size.touch * 13, marginLeft: space.gutter, marginTop: space.md },
-  above: { flexGrow: 1, height: size.touch * 3 },
+  stacked: { flexGrow: 1, height: size.touch * 3 },
   beside: { width: '38%' },
 });

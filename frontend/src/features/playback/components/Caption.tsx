@@ -3,11 +3,20 @@ import { useEffect, type ReactNode } from 'react';
 import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 
 import { Text } from '@/components/ui';
-import { space } from '@/theme';
+import { space, typeScale, useTextScale } from '@/theme';
 
 import { usePlayerStatus } from '../hooks/usePlayer';
 import type { Player, PlayerStatus } from '../player/Player';
 import { progressText } from '../player/track';
+
+/** Any larger, and "counterclockwise" would not fit beside the count on a small phone. */
+const MAX_SCALE = 1.5;
+
+/** The room at the stage's foot: one line, or two for larger text. */
+export function useCaptionHeight(): number {
+  const scale = Math.min(useTextScale(), MAX_SCALE);
+  return scale > 1 ? Math.ceil(2 * typeScale.caption.lineHeight * scale) + space.xs : space.xl;
+}
 
 function captionOf({ track, target }: PlayerStatus): string {
   const move = track.turns[target - 1];
@@ -19,6 +28,7 @@ export function Caption({ player }: { player: Player }): ReactNode {
   const caption = usePlayerStatus(player, captionOf);
   const progress = usePlayerStatus(player, ({ track, reached }) => progressText(track, reached));
   const playing = usePlayerStatus(player, status => status.playing);
+  const height = useCaptionHeight();
 
   useEffect(() => {
     // iOS has no live regions.
@@ -30,14 +40,19 @@ export function Caption({ player }: { player: Player }): ReactNode {
   }, [player]);
 
   return (
-    <View style={styles.room}>
+    <View style={{ height }}>
       <View style={styles.line}>
         <View collapsable={false} aria-live={playing ? 'off' : 'polite'} style={styles.words}>
-          <Text testID="move-caption" variant="caption" tone="dim">
+          <Text
+            testID="move-caption"
+            variant="caption"
+            tone="dim"
+            maxFontSizeMultiplier={MAX_SCALE}
+          >
             {caption}
           </Text>
         </View>
-        <Text testID="position" variant="caption" tone="dim">
+        <Text testID="position" variant="caption" tone="dim" maxFontSizeMultiplier={MAX_SCALE}>
           {progress}
         </Text>
       </View>
@@ -46,8 +61,7 @@ export function Caption({ player }: { player: Player }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  // A caption that wraps grows upward over the picture, so that the cube keeps its size.
-  room: { height: space.xl },
+  // A longer caption grows upward over the picture, so that the cube keeps its size.
   line: {
     position: 'absolute',
     left: space.md,

@@ -1,8 +1,8 @@
 import { describeMove, formatMove, type WideStyle } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
+import type { ViewStyle } from 'react-native';
 
 import { Text, Touchable } from '@/components/ui';
-import { usePreference } from '@/features/preferences';
 import { radius, size, space, themedStyles } from '@/theme';
 
 import { usePlayerStatus } from '../hooks/usePlayer';
@@ -11,8 +11,8 @@ import type { Track } from '../player/track';
 
 const TONES = { made: 'dim', current: 'onFill', coming: 'normal' } as const;
 
-/** About what a letter takes; a prime takes half. */
-const LETTER_WIDTH = 11;
+/** About what a letter takes; a prime or a bracket takes half. */
+const LETTER_WIDTH = 12;
 
 const isBracketed = (track: Track, index: number): boolean =>
   index < track.first || index >= track.end;
@@ -22,37 +22,34 @@ export function textOf(track: Track, index: number, wideStyle: WideStyle): strin
   return isBracketed(track, index) ? `(${notation})` : notation;
 }
 
-export function leastWidthOf(text: string, textScale: number): number {
-  const letters = text.length - (text.includes("'") ? 0.5 : 0);
-  return Math.max(space.xl, letters * LETTER_WIDTH * textScale + 2 * space.xxs);
+export function widthOf(text: string, textScale: number): number {
+  const letters = text.length - text.replace(/\w/g, '').length / 2;
+  return Math.max(size.touch, Math.ceil(letters * LETTER_WIDTH * textScale) + 2 * space.xs);
 }
 
 interface Props {
   player: Player;
   track: Track;
   index: number;
-  /** Leaves room underneath for a trigger's name. */
-  raised: boolean;
-  maxWidth: number;
+  text: string;
+  style: ViewStyle;
 }
 
-export function MoveButton({ player, track, index, raised, maxWidth }: Props): ReactNode {
+export function MoveButton({ player, track, index, text, style }: Props): ReactNode {
   const styles = useStyles();
   const move = track.turns[index]!;
-  const text = textOf(track, index, usePreference('wideStyle'));
   return (
     <Touchable
       aria-label={`${text}: ${describeMove(move)}`}
       onPress={() => player.jumpTo(index + 1)}
-      style={[styles.button, raised && styles.raised, { maxWidth }]}
+      style={[styles.button, style]}
     >
       <LitMove player={player} index={index} text={text} bracketed={isBracketed(track, index)} />
     </Touchable>
   );
 }
 
-interface LitMoveProps extends Pick<Props, 'player' | 'index'> {
-  text: string;
+interface LitMoveProps extends Pick<Props, 'player' | 'index' | 'text'> {
   bracketed: boolean;
 }
 
@@ -76,9 +73,12 @@ function LitMove({ player, index, text, bracketed }: LitMoveProps): ReactNode {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  // Where room is short it is narrower than other buttons, so that all moves can be read at once.
-  button: { flexGrow: 1, minWidth: space.xl, minHeight: size.touch, justifyContent: 'center' },
-  raised: { paddingBottom: space.lg },
-  move: { padding: space.xxs, borderRadius: radius.key, overflow: 'hidden' },
+  button: { justifyContent: 'center', borderRadius: radius.key, outlineOffset: -space.xxs },
+  move: {
+    marginHorizontal: space.xs,
+    paddingVertical: space.xxs,
+    borderRadius: radius.key,
+    overflow: 'hidden',
+  },
   current: { backgroundColor: colors.action },
 }));

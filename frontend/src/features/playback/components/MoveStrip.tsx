@@ -7,13 +7,13 @@ import { usePreference } from '@/features/preferences';
 import { radius, size, space, themedStyles, typeScale, useTextScale } from '@/theme';
 
 import { usePlayerStatus } from '../hooks/usePlayer';
-import { balancedLines } from '../player/lines';
+import { LINES_IN_VIEW, linesOf } from '../player/lines';
 import { phrasesOf, type Phrase } from '../player/phrases';
 import type { Player } from '../player/Player';
-import { leastWidthOf, MoveButton, textOf } from './MoveButton';
+import { MoveButton, textOf, widthOf } from './MoveButton';
 
-/** Three lines. A longer algorithm scrolls, so that the controls stay near the cube. */
-const MAX_HEIGHT = 3 * size.touch + 2 * space.xs;
+/** Two triggers' worth. A narrower phone lends the strip most of its gutters, for one move more. */
+const ROOMY = 8 * size.touch + 2 * space.gutter;
 
 /** The algorithm, with the current move lit and its triggers named. */
 export function MoveStrip({ player, triggers }: { player: Player; triggers: boolean }): ReactNode {
@@ -21,22 +21,28 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
   const track = usePlayerStatus(player, status => status.track);
   const phrases = phrasesOf(track, usePreference('groupTriggers') && triggers);
   const wideStyle = usePreference('wideStyle');
-  const hasNames = phrases.some(({ name }) => name);
   const scale = useTextScale();
-  const widestMove = size.touch * scale;
-  const [room, setRoom] = useState(useWindowDimensions().width - 2 * space.gutter);
+  const window = useWindowDimensions();
+  const overhang = window.width < ROOMY ? space.md : 0;
+  const [room, setRoom] = useState(window.width - 2 * (space.gutter - overhang));
   const scroller = useRef<ScrollView>(null);
-  const contentHeight = useRef(0);
 
-  useEffect(
-    () =>
-      player.status.subscribe((now, before) => {
-        if (contentHeight.current <= MAX_HEIGHT || now.target === before.target) return;
-        const middle = (contentHeight.current * now.target) / now.track.turns.length;
-        scroller.current?.scrollTo({ y: Math.max(0, middle - MAX_HEIGHT / 2), animated: false });
-      }),
-    [player]
-  );
+  const texts = track.turns.map((_, index) => textOf(track, index, wideStyle));
+  const widths = texts.map(text => widthOf(text, scale));
+  const lines = linesOf(phrases, widths, room);
+  // A name lies over the foot of its moves' buttons, which keep their full height.
+  const nameHeight = phrases.some(({ name }) => name) ? typeScale.tiny.lineHeight * scale : 0;
+  const height = Math.max(size.touch, typeScale.strong.lineHeight * scale + nameHeight + space.xs);
+  const pitch = height + space.xs;
+
+  useEffect(() => {
+    if (lines.length <= LINES_IN_VIEW) return;
+    return player.status.subscribe(({ target }, before) => {
+      if (target === before.target) return;
+      const line = lines.findIndex(parts => parts.at(-1)!.indexes.at(-1)! >= target - 1);
+      scroller.current?.scrollTo({ y: Math.max(0, line - 1) * pitch, animated: false });
+    });
+  }, [player, lines, pitch]);
 
   const renderPhrase = ({ name, indexes }: Phrase): ReactNode => {
     const buttons = indexes.map(index => (
@@ -45,21 +51,16 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
         player={player}
         track={track}
         index={index}
-        raised={hasNames}
-        maxWidth={widestMove}
+        text={texts[index]!}
+        style={{ width: widths[index], height, paddingBottom: nameHeight }}
       />
     ));
-    if (!name) return buttons[0];
+    if (name === undefined) return buttons[0];
+    const width = sumBy(indexes, index => widths[index]!) - space.xs;
     return (
-      <View
-        key={indexes[0]}
-        style={[
-          styles.trigger,
-          { flexGrow: indexes.length, maxWidth: indexes.length * widestMove },
-        ]}
-      >
+      <View key={indexes[0]} style={[styles.trigger, { width }]}>
         <View style={styles.moves}>{buttons}</View>
-        <View style={styles.name}>
+        <View style={[styles.name, { marginTop: -nameHeight, minHeight: nameHeight }]}>
           <Text variant="tiny" tone="dim" center>
             {name}
           </Text>
@@ -67,27 +68,23 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
       </View>
     );
   };
-  const widths = phrases.map(
-    ({ name, indexes }) =>
-      sumBy(indexes, index => leastWidthOf(textOf(track, index, wideStyle), scale)) +
-      (name ? space.xs : 0)
-  );
 
   return (
     <ScrollView
       ref={scroller}
       nestedScrollEnabled
       bounces={false}
-      onContentSizeChange={(width, height) => {
-        contentHeight.current = height;
-        if (width > 0) setRoom(width);
-      }}
-      style={styles.strip}
+      onContentSizeChange={width => width > 0 && setRoom(width)}
+      style={[
+        styles.strip,
+        // The top of a further line shows that there is more.
+        { marginHorizontal: -overhang, maxHeight: (LINES_IN_VIEW + 0.4) * pitch },
+      ]}
       contentContainerStyle={styles.lines}
     >
-      {balancedLines(widths, room).map((line, place) => (
+      {lines.map((line, place) => (
         <View key={place} style={styles.line}>
-          {line.map(at => renderPhrase(phrases[at]!))}
+          {line.map(renderPhrase)}
         </View>
       ))}
     </ScrollView>
@@ -95,19 +92,14 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  strip: { flexGrow: 0, maxHeight: MAX_HEIGHT, marginTop: space.sm },
+  strip: { flexGrow: 0, marginTop: space.sm },
   lines: { gap: space.xs },
-  line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
+  line: { flexDirection: 'row', justifyContent: 'center' },
   trigger: {
     marginHorizontal: space.xxs,
     borderRadius: radius.key,
     backgroundColor: colors.surface,
   },
-  moves: { flexDirection: 'row' },
-  // The name lies over the foot of its moves' buttons, which keep their full height.
-  name: {
-    marginTop: -typeScale.tiny.lineHeight,
-    paddingHorizontal: space.xs,
-    pointerEvents: 'none',
-  },
+  moves: { flexDirection: 'row', marginHorizontal: -space.xxs },
+  name: { pointerEvents: 'none' },
 }));

@@ -7,7 +7,7 @@ import { size, space, useWideScreen } from '@/theme';
 
 import { usePlayerKeys } from '../hooks/usePlayerKeys';
 import type { Player } from '../player/Player';
-import { Caption } from './Caption';
+import { Caption, useCaptionHeight } from './Caption';
 import { Controls } from './Controls';
 import { LookSwitches } from './LookSwitches';
 import { MoveStrip } from './MoveStrip';
@@ -40,7 +40,7 @@ export const PlayerPanel = memo(function PlayerPanel({
   // Beside its algorithms the stage has about half the width, which also limits the cube.
   const beside = Math.min(window.height * wideShare, window.width * widthShare);
   const wanted = useWideScreen() && !compact ? beside : window.height * phoneShare;
-  const height = clamp(Math.round(wanted), min, max);
+  const height = clamp(Math.round(wanted), min, max) - space.xl + useCaptionHeight();
   usePlayerKeys(player);
 
   // Some thirty buttons and two sliders would hold up the cube, so they come a frame after it.

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { setPreference, usePreference } from '@/features/preferences';
 import { space } from '@/theme';
 
+import { useCaptionHeight } from './Caption';
 import { StageButton } from './StageButton';
 
 /** Slower with each tap, since that is what following along on a real cube asks for. */
@@ -12,8 +13,9 @@ const SPEEDS = [2, 1, 0.5, 0.25] as const;
 export function SpeedButton(): ReactNode {
   const speed = usePreference('playbackSpeed');
   const next = SPEEDS.find(candidate => candidate < speed) ?? SPEEDS[0];
+  const bottom = useCaptionHeight() + space.sm;
   return (
-    <View style={styles.corner}>
+    <View style={[styles.corner, { bottom }]}>
       <StageButton
         icon="clock"
         caption={`${speed}×`}
@@ -25,5 +27,5 @@ export function SpeedButton(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  corner: { position: 'absolute', right: space.xs, bottom: space.xxl },
+  corner: { position: 'absolute', right: space.xs },
 });
