@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -15,6 +15,8 @@ interface Neighbor {
 interface Props {
   previous?: Neighbor;
   next?: Neighbor;
+  /** Of this page. Screen readers hear it when the page turns. */
+  title: string;
   /** Counted from 1. */
   page: number;
   pages: number;
@@ -23,7 +25,7 @@ interface Props {
 }
 
 /** The footer that leads to the previous and the next of a row of pages. */
-export function Pager({ previous, next, page, pages, children }: Props): ReactNode {
+export function Pager({ previous, next, title, page, pages, children }: Props): ReactNode {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
   return (
@@ -36,7 +38,20 @@ export function Pager({ previous, next, page, pages, children }: Props): ReactNo
         </Text>
       </View>
       <View style={styles.end}>{next && <PagerButton {...next} way="right" />}</View>
+      <PageTurn title={title} />
     </View>
+  );
+}
+
+/** The focus stays on the button, so nothing else would tell that the screen has changed. */
+function PageTurn({ title }: { title: string }): ReactNode {
+  const styles = useStyles();
+  const [shown, setShown] = useState({ title, turned: false });
+  if (shown.title !== title) setShown({ title, turned: true });
+  return (
+    <Text aria-live="polite" style={styles.unseen}>
+      {shown.turned && `Now showing ${title}`}
+    </Text>
   );
 }
 
@@ -74,4 +89,5 @@ const useStyles = themedStyles(({ colors }) => ({
   left: { flexDirection: 'row', paddingLeft: space.gutter },
   right: { flexDirection: 'row-reverse', paddingRight: space.gutter },
   label: { flexShrink: 1 },
+  unseen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden', opacity: 0 },
 }));

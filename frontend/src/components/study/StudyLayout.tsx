@@ -18,7 +18,7 @@ interface Props {
 
 /** A cube and the words about it: one column on a phone, side by side on a wide screen. */
 export function StudyLayout({
-  scroll: { attach, onColumnLayout, onIntroLayout },
+  scroll: { attach, attachContent, onColumnLayout, onIntroLayout },
   intro,
   cube,
   children,
@@ -45,9 +45,11 @@ export function StudyLayout({
         style={styles.pane}
         contentContainerStyle={styles.content}
       >
-        {hasIntro && <View onLayout={onIntroLayout}>{intro}</View>}
-        {!wide && cube}
-        {children}
+        <View ref={attachContent} collapsable={false} style={styles.parts}>
+          {hasIntro && <View onLayout={onIntroLayout}>{intro}</View>}
+          {!wide && cube}
+          {children}
+        </View>
       </Column>
       {hasIntro && cubePane}
     </View>
@@ -63,6 +65,7 @@ const styles = StyleSheet.create({
     maxWidth: size.column * 2,
   },
   pane: { flex: 1 },
+  parts: { gap: space.md },
   // The pager below already clears the home bar.
   content: { paddingBottom: space.lg },
 });

@@ -1,5 +1,5 @@
 import { useMemo, useRef, type RefCallback } from 'react';
-import type { LayoutChangeEvent, ScrollView } from 'react-native';
+import type { LayoutChangeEvent, ScrollView, View } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 
 import { space, useWideScreen } from '@/theme';
@@ -10,16 +10,18 @@ export interface StudyScroll {
   /** Brings the cube into view. On a wide screen it never leaves it. */
   toCube: () => void;
   toEnd: () => void;
-  /** Jumps so that the point `y` of the content is just in view at the bottom. */
-  downTo: (y: number) => void;
+  /** Jumps so that a part of the content is just in view at the bottom. */
+  downTo: (part: View) => void;
   /** The rest is for `StudyLayout`. */
   attach: RefCallback<ScrollView>;
+  attachContent: RefCallback<View>;
   onColumnLayout: (event: LayoutChangeEvent) => void;
   onIntroLayout: (event: LayoutChangeEvent) => void;
 }
 
 export function useStudyScroll(): StudyScroll {
   const column = useRef<ScrollView>(null);
+  const content = useRef<View>(null);
   const columnHeight = useRef(0);
   const cubeTop = useRef(0);
   const wide = useWideScreen();
@@ -32,13 +34,16 @@ export function useStudyScroll(): StudyScroll {
         if (!wide) column.current?.scrollTo({ y: cubeTop.current, animated });
       },
       toEnd: () => column.current?.scrollToEnd({ animated }),
-      downTo: y =>
-        column.current?.scrollTo({
-          y: Math.max(0, y + space.md - columnHeight.current),
-          animated: false,
+      downTo: part =>
+        part.measureLayout(content.current!, (_left, top, _width, height) => {
+          const y = top + height + 2 * space.md - columnHeight.current;
+          column.current?.scrollTo({ y: Math.max(0, y), animated: false });
         }),
       attach: view => {
         column.current = view;
+      },
+      attachContent: view => {
+        content.current = view;
       },
       onColumnLayout: ({ nativeEvent }) => {
         // A browser gives a screen no size while another covers it.

@@ -4,3 +4,4 @@ export { AlgorithmText } from './components/AlgorithmText';
 export { CaseRoute } from './components/CaseRoute';
 export { useAlgorithms, useCaseView, usePreferred } from './hooks/useAlgorithms';
 export { useFormatMoves } from './hooks/useFormatMoves';
+export { useJustSaved } from './justSaved';

@@ -93,7 +93,7 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
               shownId={shownId}
               onPlay={play}
               onPrefer={prefer}
-              onGrow={scroll.downTo}
+              onSaved={scroll.downTo}
             />
             <CaseExplanation view={view} onWatch={watch} />
             <CaseSetup view={view} />

@@ -14,11 +14,14 @@ export function otherNamesOf({ title, aliases }: Case): string[] {
   return uniqBy([title, ...aliases], lettersOf).slice(1);
 }
 
-/** The line under the title, which leaves out what the title already says. */
-export function summaryOf(cubeCase: Case): string {
+/**
+ * The line under the title, which leaves out what the title already says. With room for few
+ * `letters` it also leaves out its last parts, which stand among the facts anyway.
+ */
+export function summaryOf(cubeCase: Case, letters: number): string {
   const { section, number, group } = cubeCase;
   const name = section === 'PLL' ? `PLL ${number}` : otherNamesOf(cubeCase)[0];
-  return compact([name && !group.startsWith(`${name} `) && name, group, chanceOf(cubeCase)]).join(
-    ' · '
-  );
+  const parts = compact([name && !group.startsWith(`${name} `) && name, group, chanceOf(cubeCase)]);
+  while (parts.length > 1 && parts.join(' · ').length > letters) parts.pop();
+  return parts.join(' · ');
 }

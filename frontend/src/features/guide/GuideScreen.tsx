@@ -2,7 +2,8 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Pager, ProgressRing, useStudyScroll } from '@/components/study';
-import { Screen, TitleBar, useAnnouncement } from '@/components/ui';
+import { Screen, TitleBar } from '@/components/ui';
+import { useTextScale } from '@/theme';
 
 import { Contents } from './components/Contents';
 import { ExampleLesson } from './components/ExampleLesson';
@@ -15,7 +16,7 @@ export function GuideScreen(): ReactNode {
   const chapter = CHAPTERS.find(({ lessons }) => lessons.includes(lesson))!;
   const index = LESSONS.indexOf(lesson);
   const scroll = useStudyScroll();
-  useAnnouncement(lesson.title);
+  const roomForRing = useTextScale() === 1;
 
   const open = ({ id }: Lesson): void => {
     router.setParams({ lesson: id });
@@ -38,12 +39,20 @@ export function GuideScreen(): ReactNode {
       ) : (
         <MoveLesson lesson={lesson} families={lesson.families} scroll={scroll} />
       )}
-      <Pager previous={previous} next={next} page={index + 1} pages={LESSONS.length}>
-        <ProgressRing
-          icon="book-open"
-          share={(index + 1) / LESSONS.length}
-          label={`Lesson ${index + 1} of ${LESSONS.length}`}
-        />
+      <Pager
+        previous={previous}
+        next={next}
+        title={lesson.title}
+        page={index + 1}
+        pages={LESSONS.length}
+      >
+        {roomForRing && (
+          <ProgressRing
+            icon="book-open"
+            share={(index + 1) / LESSONS.length}
+            label={`Lesson ${index + 1} of ${LESSONS.length}`}
+          />
+        )}
       </Pager>
     </Screen>
   );

@@ -1,9 +1,10 @@
 import type { CaseView } from '@cube-trainer/core';
-import { useRef, type ReactNode } from 'react';
-import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
+import { useFocusEffect } from 'expo-router';
+import { useCallback, useRef, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { Button, Heading } from '@/components/ui';
-import { useAlgorithms, usePreferred, type Algorithm } from '@/features/algorithms';
+import { useAlgorithms, useJustSaved, usePreferred, type Algorithm } from '@/features/algorithms';
 import { space } from '@/theme';
 
 import { openEditor } from '../navigation';
@@ -15,23 +16,26 @@ interface Props {
   shownId: string | undefined;
   onPlay: (algorithm: Algorithm) => void;
   onPrefer: (algorithm: Algorithm) => void;
-  /** A variant was added, and the list now ends at `bottom`. */
-  onGrow: (bottom: number) => void;
+  /** Gets the row of a variant that has just been saved, to bring it into view. */
+  onSaved: (row: View) => void;
 }
 
-export function AlgorithmList({ view, shownId, onGrow, ...actions }: Props): ReactNode {
+export function AlgorithmList({ view, shownId, onSaved, ...actions }: Props): ReactNode {
   const algorithms = useAlgorithms(view.cubeCase);
   const preferred = usePreferred(view.cubeCase);
-  const rowsLaidOut = useRef(algorithms.length);
+  const savedId = useJustSaved();
+  const savedRow = useRef<View>(null);
 
-  const onLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
-    if (layout.height === 0) return;
-    if (algorithms.length > rowsLaidOut.current) onGrow(layout.y + layout.height);
-    rowsLaidOut.current = algorithms.length;
-  };
+  useFocusEffect(
+    useCallback(() => {
+      if (shownId !== savedId || !savedRow.current) return;
+      onSaved(savedRow.current);
+      useJustSaved.setState(null);
+    }, [shownId, savedId, onSaved])
+  );
 
   return (
-    <View onLayout={onLayout}>
+    <View>
       <Heading title="Algorithms">
         <Button
           kind="link"
@@ -45,6 +49,7 @@ export function AlgorithmList({ view, shownId, onGrow, ...actions }: Props): Rea
         {algorithms.map(algorithm => (
           <AlgorithmRow
             key={algorithm.id}
+            ref={algorithm.id === savedId ? savedRow : undefined}
             {...actions}
             view={view}
             algorithm={algorithm}

@@ -1,17 +1,18 @@
 import { solutionFrom, type CaseView } from '@cube-trainer/core';
-import { memo, type ReactNode } from 'react';
+import { memo, type ReactNode, type Ref } from 'react';
 import { View } from 'react-native';
 
 import { Card, ChoiceMark, Icon, IconButton, Text, Touchable } from '@/components/ui';
 import { AlgorithmText, tagsOf, useFormatMoves, type Algorithm } from '@/features/algorithms';
 import { AlgorithmStar } from '@/features/favorites';
 import { countOf } from '@/lib/countOf';
-import { size, space, themedStyles } from '@/theme';
+import { font, MAX_BAR_TEXT_SCALE, size, space, themedStyles, useTextScale } from '@/theme';
 
 import { useCopyMoves } from '../hooks/useCopyMoves';
 import { openEditor } from '../navigation';
 
 interface Props {
+  ref?: Ref<View>;
   view: CaseView;
   algorithm: Algorithm;
   preferred: boolean;
@@ -23,6 +24,7 @@ interface Props {
 
 /** The whole card plays the algorithm. Its other controls lie on top of that button, not in it. */
 export const AlgorithmRow = memo(function AlgorithmRow({
+  ref,
   view,
   algorithm,
   preferred,
@@ -35,7 +37,9 @@ export const AlgorithmRow = memo(function AlgorithmRow({
   const { id, isBuiltIn } = algorithm;
   const caseId = view.cubeCase.id;
   const solution = solutionFrom(view, algorithm.moves);
-  const moves = useFormatMoves()(solution.moves);
+  const format = useFormatMoves();
+  const abridged = !isBuiltIn && solution.moves.length < algorithm.moves.length;
+  const largeText = useTextScale() > MAX_BAR_TEXT_SCALE;
   const summary = `${countOf(solution.moves.length, 'move')} · ${tagsOf(algorithm, preferred)}`;
 
   return (
@@ -43,13 +47,14 @@ export const AlgorithmRow = memo(function AlgorithmRow({
       <Touchable
         role="radio"
         aria-checked={preferred}
-        aria-label={`Prefer ${moves}`}
+        aria-label={`Prefer ${format(solution.moves)}`}
         onPress={() => onPrefer(algorithm)}
         style={styles.radio}
       >
         <ChoiceMark kind="radio" checked={preferred} />
       </Touchable>
       <Touchable
+        ref={ref}
         selected={shown}
         accessibilityHint="Plays it on the cube"
         onPress={() => onPlay(algorithm)}
@@ -58,7 +63,15 @@ export const AlgorithmRow = memo(function AlgorithmRow({
         <View style={styles.moves}>
           <AlgorithmText solution={solution} />
         </View>
-        <View style={styles.summary}>
+        {abridged && (
+          <Text variant="caption" tone="dim" style={styles.asWritten}>
+            Saved as{' '}
+            <Text variant="caption" tone="dim" style={styles.written}>
+              {format(algorithm.moves)}
+            </Text>
+          </Text>
+        )}
+        <View style={[styles.summary, largeText && styles.aboveActions]}>
           {shown && <Icon name="box" size={size.smallIcon} tone="action" />}
           <Text variant="caption" tone="dim" style={styles.summaryText}>
             {summary}
@@ -115,6 +128,8 @@ const useStyles = themedStyles(({ colors }) => ({
     marginBottom: -space.sm,
     paddingTop: space.sm,
   },
+  asWritten: { marginTop: space.sm, marginBottom: -space.sm, marginRight: size.touch },
+  written: { fontFamily: font.moves },
   summary: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -122,6 +137,7 @@ const useStyles = themedStyles(({ colors }) => ({
     minHeight: size.touch,
     marginRight: size.touch * 2,
   },
+  aboveActions: { marginRight: space.sm, marginBottom: size.touch - space.md },
   summaryText: { flexShrink: 1, paddingVertical: space.xs + space.xxs },
   star: { position: 'absolute', top: 0, right: 0 },
   actions: { position: 'absolute', bottom: 0, right: 0, flexDirection: 'row' },

@@ -22,7 +22,13 @@ export function CasePager({ cubeCase }: { cubeCase: Case }): ReactNode {
       }
   );
   return (
-    <Pager previous={previous} next={next} page={index + 1} pages={trail.length}>
+    <Pager
+      previous={previous}
+      next={next}
+      title={cubeCase.title}
+      page={index + 1}
+      pages={trail.length}
+    >
       {learned > 0 && (
         <ProgressRing
           icon="check"

@@ -1,12 +1,19 @@
 import type { CaseView, Solution } from '@cube-trainer/core';
 import { router } from 'expo-router';
 import { useState, type ReactNode } from 'react';
+import { useWindowDimensions } from 'react-native';
 
 import { IconButton, MenuSheet, TitleBar, type MenuItem } from '@/components/ui';
 import { CaseStar } from '@/features/favorites';
+import { MAX_BAR_TEXT_SCALE, size, space, useTextScale } from '@/theme';
 
 import { summaryOf } from '../facts';
 import { useCopyMoves } from '../hooks/useCopyMoves';
+
+/** The bar's three buttons and its padding. */
+const BESIDE_TITLES = 3 * size.touch + space.lg + space.xs;
+/** About what a letter of the subtitle takes. */
+const LETTER_WIDTH = 7;
 
 interface Props {
   view: CaseView;
@@ -20,6 +27,8 @@ export function CaseTitleBar({ view, solution, onOpenLists, onShowProgress }: Pr
   const [menuOpen, setMenuOpen] = useState(false);
   const { copyAlgorithm, copySetup } = useCopyMoves();
   const { cubeCase } = view;
+  const textScale = Math.min(useTextScale(), MAX_BAR_TEXT_SCALE);
+  const letters = (useWindowDimensions().width - BESIDE_TITLES) / (LETTER_WIDTH * textScale);
   const items: MenuItem[] = [
     { icon: 'edit-3', label: 'Status and note', onPress: onShowProgress },
     { icon: 'list', label: 'Add to a list', onPress: onOpenLists },
@@ -32,7 +41,7 @@ export function CaseTitleBar({ view, solution, onOpenLists, onShowProgress }: Pr
     },
   ];
   return (
-    <TitleBar title={cubeCase.title} subtitle={summaryOf(cubeCase)}>
+    <TitleBar title={cubeCase.title} subtitle={summaryOf(cubeCase, letters)}>
       <CaseStar key={cubeCase.id} large cubeCase={cubeCase} />
       <IconButton icon="more-horizontal" label="More" onPress={() => setMenuOpen(true)} />
       <MenuSheet

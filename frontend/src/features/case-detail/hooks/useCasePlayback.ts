@@ -7,7 +7,7 @@ import {
 } from '@cube-trainer/core';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 
-import { useAlgorithms, usePreferred, type Algorithm } from '@/features/algorithms';
+import { useAlgorithms, useJustSaved, usePreferred, type Algorithm } from '@/features/algorithms';
 import { usePlayer, type Player } from '@/features/playback';
 
 interface CasePlayback {
@@ -27,13 +27,14 @@ export function useCasePlayback(view: CaseView): CasePlayback {
   const preferred = usePreferred(cubeCase);
   const [picked, setPicked] = useState<{ id?: string; moves?: Moves; play: boolean }>();
 
-  const [known, setKnown] = useState({ cubeCase, algorithms });
-  if (known.algorithms !== algorithms) {
-    setKnown({ cubeCase, algorithms });
+  const [lastCase, setLastCase] = useState(cubeCase);
+  const savedId = useJustSaved();
+  if (lastCase !== cubeCase) {
+    setLastCase(cubeCase);
+    setPicked(undefined);
+  } else if (savedId !== picked?.id && algorithms.some(({ id }) => id === savedId)) {
     // Whoever has just saved a variant wants to see that one.
-    const saved = algorithms.find(algorithm => !known.algorithms.includes(algorithm));
-    if (known.cubeCase !== cubeCase) setPicked(undefined);
-    else if (saved) setPicked({ id: saved.id, play: false });
+    setPicked({ id: savedId!, play: false });
   }
 
   const shown = algorithms.find(({ id }) => id === picked?.id) ?? preferred;
