@@ -25,6 +25,13 @@ const FORMS = {
     '（Ｒｗ　Ｕ＇）２': "r U' r U'",
     'R² U³ F⁻¹ 𝐃': "R2 U' F' D",
   },
+  quoting: {
+    '"R U\nR\'"\n': "R U R'",
+    '“R U R’”': "R U R'",
+    '`R U R`': 'R U R',
+    "`R U R'`": "R U R'",
+    "```\nR U' // done\n```": "R U'",
+  },
   comments: {
     'R // set up (twice?\nU//done': 'R U',
     'R // one\rU // two\u2028F // 三': 'R U F',

@@ -28,11 +28,19 @@ function toAscii(character: string): string {
   return plain.length === 1 ? plain : character;
 }
 
+const QUOTED = [/^(\s*)(```|`)([^]*)\2\s*$/, /^(\s*)(["“])([^]*)["”]\s*$/];
+
+/** Chat puts backticks around an algorithm, and a spreadsheet quotation marks. Offsets are kept. */
+function unquote(text: string): string {
+  const [, lead, mark, inside] = QUOTED.map(pattern => pattern.exec(text)).find(Boolean) ?? [];
+  return mark ? lead + ' '.repeat(mark.length) + inside : text;
+}
+
 export function foldCharacters(original: string): FoldedText {
   let text = '';
   let start = 0;
   const sources: [number, number][] = [];
-  for (const character of original.match(CHARACTER) ?? []) {
+  for (const character of unquote(original).match(CHARACTER) ?? []) {
     text += toAscii(character);
     while (sources.length < text.length) sources.push([start, start + character.length]);
     start += character.length;

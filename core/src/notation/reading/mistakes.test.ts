@@ -7,6 +7,13 @@ describe('a mistake', () => {
   // The part that must be marked stands between ‹ and ›.
   it.each([
     ['R U ‹Q› F', '“Q” is not a move'],
+    ['RU‹q›R', '“q” is not a move'],
+    ['‹Sune›: R U', '“Sune” is not a move'],
+    ['R U (‹sexy› move)', '“sexy” is not a move'],
+    ['‹m›2 U', '“m” is not a move: slices are M, E and S'],
+    ['‹"›R U', '“"” is not a move'],
+    ["‹'›U R'", "“'” must come right after a move"],
+    ["‹`›R U R'", '“`” must come right after a move'],
     ['RU‹é›', '“é” is not a move'],
     ['R ‹😀› U', '“😀” is not a move'],
     ['\u200b𝐑 F⁻¹ ‹Ｑ›', '“Ｑ” is not a move'],
