@@ -1,9 +1,14 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, Text, Touchable } from '@/components/ui';
+import { moveFocus } from '@/lib/moveFocus';
 import { size, space, themedStyles } from '@/theme';
+
+import { NowShowing } from './NowShowing';
+
+type Way = 'left' | 'right';
 
 interface Neighbor {
   label: string;
@@ -28,39 +33,33 @@ interface Props {
 export function Pager({ previous, next, title, page, pages, children }: Props): ReactNode {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
+  const place = useRef<View>(null);
+  const buttonTo = (neighbor: Neighbor, way: Way, isLast: boolean): ReactNode => (
+    <PagerButton
+      {...neighbor}
+      way={way}
+      onPress={() => {
+        if (isLast) moveFocus(place);
+        neighbor.onPress();
+      }}
+    />
+  );
   return (
     <View role="navigation" style={[styles.bar, { paddingBottom: bottom }]}>
-      <View style={styles.end}>{previous && <PagerButton {...previous} way="left" />}</View>
-      <View style={styles.place}>
+      <View style={styles.end}>{previous && buttonTo(previous, 'left', page === 2)}</View>
+      <View ref={place} tabIndex={-1} collapsable={false} style={styles.place}>
         {children}
         <Text variant="caption" tone="dim" capped>
           {page} of {pages}
         </Text>
       </View>
-      <View style={styles.end}>{next && <PagerButton {...next} way="right" />}</View>
-      <PageTurn title={title} />
+      <View style={styles.end}>{next && buttonTo(next, 'right', page === pages - 1)}</View>
+      <NowShowing title={title} />
     </View>
   );
 }
 
-/** The focus stays on the button, so nothing else would tell that the screen has changed. */
-function PageTurn({ title }: { title: string }): ReactNode {
-  const styles = useStyles();
-  const [shown, setShown] = useState({ title, turned: false });
-  if (shown.title !== title) setShown({ title, turned: true });
-  return (
-    <Text aria-live="polite" style={styles.unseen}>
-      {shown.turned && `Now showing ${title}`}
-    </Text>
-  );
-}
-
-function PagerButton({
-  label,
-  spoken,
-  onPress,
-  way,
-}: Neighbor & { way: 'left' | 'right' }): ReactNode {
+function PagerButton({ label, spoken, onPress, way }: Neighbor & { way: Way }): ReactNode {
   const styles = useStyles();
   return (
     <Touchable aria-label={spoken} onPress={onPress} style={[styles.button, styles[way]]}>
@@ -89,5 +88,4 @@ const useStyles = themedStyles(({ colors }) => ({
   left: { flexDirection: 'row', paddingLeft: space.gutter },
   right: { flexDirection: 'row-reverse', paddingRight: space.gutter },
   label: { flexShrink: 1 },
-  unseen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden', opacity: 0 },
 }));

@@ -1,12 +1,17 @@
-import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactNode, Ref } from 'react';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { Heading } from '@/components/ui';
 import { space } from '@/theme';
 
-export function Section({ title, children }: { title: string; children: ReactNode }): ReactNode {
+interface Props extends ViewProps {
+  ref?: Ref<View>;
+  title: string;
+}
+
+export function Section({ title, children, ...props }: Props): ReactNode {
   return (
-    <View style={styles.section}>
+    <View {...props} style={styles.section}>
       <Heading title={title} />
       {children}
     </View>

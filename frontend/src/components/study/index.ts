@@ -1,3 +1,4 @@
+export { NowShowing } from './NowShowing';
 export { Pager } from './Pager';
 export { ProgressRing } from './ProgressRing';
 export { Section } from './Section';

@@ -10,8 +10,8 @@ export interface StudyScroll {
   /** Brings the cube into view. On a wide screen it never leaves it. */
   toCube: () => void;
   toEnd: () => void;
-  /** Jumps so that a part of the content is just in view at the bottom. */
-  downTo: (part: View) => void;
+  /** Jumps so that a part of the content is in the middle, clear of any toast. */
+  toPart: (part: View) => void;
   /** The rest is for `StudyLayout`. */
   attach: RefCallback<ScrollView>;
   attachContent: RefCallback<View>;
@@ -34,9 +34,9 @@ export function useStudyScroll(): StudyScroll {
         if (!wide) column.current?.scrollTo({ y: cubeTop.current, animated });
       },
       toEnd: () => column.current?.scrollToEnd({ animated }),
-      downTo: part =>
+      toPart: part =>
         part.measureLayout(content.current!, (_left, top, _width, height) => {
-          const y = top + height + 2 * space.md - columnHeight.current;
+          const y = top - Math.max(0, columnHeight.current - height) / 2;
           column.current?.scrollTo({ y: Math.max(0, y), animated: false });
         }),
       attach: view => {

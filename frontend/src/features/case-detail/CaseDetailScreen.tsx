@@ -1,5 +1,6 @@
 import type { Case, Moves } from '@cube-trainer/core';
-import { useCallback, useState, type ReactNode } from 'react';
+import { useCallback, useRef, useState, type ReactNode } from 'react';
+import type { View } from 'react-native';
 
 import { StudyLayout, useStudyScroll } from '@/components/study';
 import { Card, Screen, SwitchRow } from '@/components/ui';
@@ -7,6 +8,7 @@ import { CaseRoute, preferAlgorithm, useCaseView, type Algorithm } from '@/featu
 import { ListSheet } from '@/features/favorites';
 import { PlayerPanel } from '@/features/playback';
 import { haptics } from '@/lib/haptics';
+import { moveFocus } from '@/lib/moveFocus';
 import { useAfterFirstFrame } from '@/lib/useAfterFirstFrame';
 
 import { AlgorithmList } from './components/AlgorithmList';
@@ -59,6 +61,11 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
     switchToCase(mirror.id);
     scroll.toTop();
   };
+  const progress = useRef<View>(null);
+  const showProgress = (): void => {
+    moveFocus(progress);
+    scroll.toEnd();
+  };
   const openLists = (): void => setListsOpen(true);
 
   return (
@@ -67,7 +74,7 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
         view={view}
         solution={solution}
         onOpenLists={openLists}
-        onShowProgress={scroll.toEnd}
+        onShowProgress={showProgress}
       />
       <StudyLayout
         scroll={scroll}
@@ -93,12 +100,17 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
               shownId={shownId}
               onPlay={play}
               onPrefer={prefer}
-              onSaved={scroll.downTo}
+              onSaved={scroll.toPart}
             />
             <CaseExplanation view={view} onWatch={watch} />
             <CaseSetup view={view} />
             <CaseFacts cubeCase={cubeCase} onOpenMirror={openMirror} />
-            <CaseProgress caseId={cubeCase.id} onOpenLists={openLists} onTyping={setTypingNote} />
+            <CaseProgress
+              ref={progress}
+              caseId={cubeCase.id}
+              onOpenLists={openLists}
+              onTyping={setTypingNote}
+            />
           </>
         )}
       </StudyLayout>

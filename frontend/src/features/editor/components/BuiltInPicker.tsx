@@ -1,20 +1,24 @@
+import type { Case, Moves } from '@cube-trainer/core';
 import { useState, type ReactNode } from 'react';
 
 import { Chip, MenuSheet } from '@/components/ui';
 import { toAlgorithm, useFormatMoves } from '@/features/algorithms';
 import { countOf } from '@/lib/countOf';
 
-import type { Draft } from '../Draft';
-
 const TITLE = 'Start from a built-in';
 
-export function BuiltInPicker({ draft }: { draft: Draft }): ReactNode {
+interface Props {
+  cubeCase: Case;
+  onPick: (moves: Moves) => void;
+}
+
+export function BuiltInPicker({ cubeCase, onPick }: Props): ReactNode {
   const [open, setOpen] = useState(false);
   const format = useFormatMoves();
-  const items = draft.cubeCase.algorithms.map(toAlgorithm).map(({ moves }) => ({
+  const items = cubeCase.algorithms.map(toAlgorithm).map(({ moves }) => ({
     label: format(moves),
     detail: countOf(moves.length, 'move'),
-    onPress: () => draft.replaceMoves(moves),
+    onPress: () => onPick(moves),
   }));
   return (
     <>

@@ -1,10 +1,11 @@
-import type { Case } from '@cube-trainer/core';
+import type { Case, Moves } from '@cube-trainer/core';
 import { useCallback, useRef, useState, type ReactNode } from 'react';
-import type { TextInput } from 'react-native';
+import type { TextInput, View } from 'react-native';
 
 import { Screen } from '@/components/ui';
 import type { Algorithm } from '@/features/algorithms';
 import { usePreference } from '@/features/preferences';
+import { moveFocus } from '@/lib/moveFocus';
 
 import { Draft } from '../Draft';
 import { useDiagnosisStore } from '../hooks/useDiagnosisStore';
@@ -33,6 +34,7 @@ export function Editor({ cubeCase, variant }: Props): ReactNode {
   const diagnoses = useDiagnosisStore(draft);
   const exits = useExits(draft);
   const field = useRef<TextInput>(null);
+  const strip = useRef<View>(null);
   useHardwareKeyboard(draft.run, field);
 
   const pressKey = useCallback(
@@ -44,6 +46,12 @@ export function Editor({ cubeCase, variant }: Props): ReactNode {
     [draft]
   );
 
+  // The buttons that offer moves go away once they are taken.
+  const takeMoves = (moves: Moves): void => {
+    moveFocus(strip);
+    draft.replaceMoves(moves);
+  };
+
   return (
     <Screen>
       <EditorBar draft={draft} exits={exits} />
@@ -51,9 +59,18 @@ export function Editor({ cubeCase, variant }: Props): ReactNode {
         layout={layout}
         onKey={pressKey}
         preview={<Preview draft={draft} layout={layout} />}
-        moves={<MovesBox draft={draft} diagnoses={diagnoses} layout={layout} field={field} />}
+        moves={
+          <MovesBox
+            draft={draft}
+            diagnoses={diagnoses}
+            layout={layout}
+            field={field}
+            strip={strip}
+            onPick={takeMoves}
+          />
+        }
       >
-        <Verdict draft={draft} diagnoses={diagnoses} onSaveTo={exits.saveTo} />
+        <Verdict draft={draft} diagnoses={diagnoses} onFix={takeMoves} onSaveTo={exits.saveTo} />
         <Tools draft={draft} />
       </Workspace>
       <CopyRequest draft={draft} />

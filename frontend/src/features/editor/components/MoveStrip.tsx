@@ -1,5 +1,5 @@
 import { formatMove } from '@cube-trainer/core';
-import { memo, useCallback, useEffect, type ReactNode } from 'react';
+import { memo, useCallback, useEffect, type ReactNode, type Ref } from 'react';
 import { Pressable, ScrollView, View } from 'react-native';
 
 import { Text } from '@/components/ui';
@@ -11,13 +11,14 @@ import { useEntry } from '../hooks/useEntry';
 import { GRID_INSET, LEADING, useMoveGrid } from '../hooks/useMoveGrid';
 
 interface Props {
+  ref: Ref<View>;
   draft: Draft;
   /** The index of the move to mark as wrong. */
   mark: number | undefined;
 }
 
 /** The moves with the caret among them. A tap puts it after that move, or else at the end. */
-export function MoveStrip({ draft, mark }: Props): ReactNode {
+export function MoveStrip({ ref, draft, mark }: Props): ReactNode {
   const styles = useStyles();
   const { moves, caret } = useEntry(draft);
   const wideStyle = usePreference('wideStyle');
@@ -44,6 +45,7 @@ export function MoveStrip({ draft, mark }: Props): ReactNode {
       contentContainerStyle={styles.content}
     >
       <Pressable
+        ref={ref}
         testID="editor-moves"
         role="group"
         aria-label={[...words.slice(0, caret), 'caret', ...words.slice(caret)].join(' ')}

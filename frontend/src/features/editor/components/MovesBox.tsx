@@ -1,3 +1,4 @@
+import type { Moves } from '@cube-trainer/core';
 import type { ReactNode, RefObject } from 'react';
 import { useWindowDimensions, View, type TextInput } from 'react-native';
 import { useStore } from 'zustand';
@@ -20,10 +21,13 @@ interface Props {
   diagnoses: DiagnosisStore;
   layout: Layout;
   field: RefObject<TextInput | null>;
+  strip: RefObject<View | null>;
+  /** A built-in was picked to start from. */
+  onPick: (moves: Moves) => void;
 }
 
 /** The moves as they are read, above the text that they are read from. */
-export function MovesBox({ draft, diagnoses, layout, field }: Props): ReactNode {
+export function MovesBox({ draft, diagnoses, layout, field, strip, onPick }: Props): ReactNode {
   const styles = useStyles();
   const entry = useEntry(draft);
   const { text, mistake } = entry;
@@ -38,11 +42,11 @@ export function MovesBox({ draft, diagnoses, layout, field }: Props): ReactNode 
         {mistake ? (
           <MarkedText text={text} mistake={mistake} />
         ) : (
-          <MoveStrip draft={draft} mark={mark} />
+          <MoveStrip ref={strip} draft={draft} mark={mark} />
         )}
         {text === '' && (
           <View style={[styles.offer, { height: line }]}>
-            <BuiltInPicker draft={draft} />
+            <BuiltInPicker cubeCase={draft.cubeCase} onPick={onPick} />
           </View>
         )}
       </View>

@@ -21,7 +21,7 @@ interface Props {
 export function TypingField({ ref, entry, roomy, run }: Props): ReactNode {
   const styles = useStyles();
   return (
-    <View style={styles.row}>
+    <View style={[styles.row, roomy && styles.roomy]}>
       {roomy && PENCIL}
       <Input
         ref={ref}
@@ -57,23 +57,23 @@ const useStyles = themedStyles(({ colors }) => ({
   row: {
     flexDirection: 'row',
     alignItems: 'center',
-    height: size.touch + space.xs,
-    marginHorizontal: space.md,
+    gap: space.xs,
+    height: size.touch + space.sm,
+    marginHorizontal: space.sm,
     borderTopWidth: 1,
     borderTopColor: colors.hairline,
   },
+  roomy: { marginHorizontal: space.md },
   input: {
     flex: 1,
     maxHeight: size.touch,
-    marginHorizontal: -space.xxs,
-    paddingHorizontal: space.sm,
+    paddingHorizontal: space.xs + space.xxs,
     paddingTop: 0,
     paddingBottom: 0,
     fontSize: typeScale.caption.fontSize,
     lineHeight: size.touch / 2,
     color: colors.dim,
     borderRadius: radius.key,
-    outlineOffset: -space.xs,
     // Each platform centers the lines of a multiline field in its own way.
     ...Platform.select<TextStyle>({
       ios: { minHeight: 0 },

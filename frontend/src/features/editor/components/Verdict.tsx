@@ -1,4 +1,4 @@
-import { solutionAsWritten, type Case } from '@cube-trainer/core';
+import { solutionAsWritten, type Case, type Moves } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
@@ -19,10 +19,11 @@ const WORDS_HEIGHT = typeScale.strong.lineHeight + 2 * typeScale.caption.lineHei
 interface Props {
   draft: Draft;
   diagnoses: DiagnosisStore;
+  onFix: (moves: Moves) => void;
   onSaveTo: (other: Case) => void;
 }
 
-export function Verdict({ draft, diagnoses, onSaveTo }: Props): ReactNode {
+export function Verdict({ draft, diagnoses, onFix, onSaveTo }: Props): ReactNode {
   const format = useFormatMoves();
   const scale = useTextScale();
   const view = useCaseView(draft.cubeCase);
@@ -44,11 +45,7 @@ export function Verdict({ draft, diagnoses, onSaveTo }: Props): ReactNode {
       style={[styles.notice, { minHeight: WORDS_HEIGHT * scale + 2 * space.sm }]}
     >
       {diagnosis && 'moves' in diagnosis && (
-        <Button
-          testID="editor-fix"
-          label="Fix"
-          onPress={() => draft.replaceMoves(diagnosis.moves)}
-        />
+        <Button testID="editor-fix" label="Fix" onPress={() => onFix(diagnosis.moves)} />
       )}
       {diagnosis?.kind === 'other-case' && (
         <Button

@@ -78,7 +78,7 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
       style={[
         styles.strip,
         // The top of a further line shows that there is more.
-        { marginHorizontal: -overhang, maxHeight: (LINES_IN_VIEW + 0.4) * pitch },
+        { marginHorizontal: -overhang, maxHeight: (LINES_IN_VIEW + 0.5) * pitch },
       ]}
       contentContainerStyle={styles.lines}
     >

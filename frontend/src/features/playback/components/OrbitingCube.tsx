@@ -1,7 +1,8 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 
+import { moveFocus } from '@/lib/moveFocus';
 import { space } from '@/theme';
 
 import { useOrbit } from '../hooks/useOrbit';
@@ -22,9 +23,14 @@ export function OrbitingCube({ player, home, onShow }: Props): ReactNode {
   const { viewpoint, drag, spin, away, goHome } = useOrbit(home, onShow);
   // A browser allows few contexts, and gives covered screens no size: those let go of theirs.
   const [collapsed, setCollapsed] = useState(false);
+  const frame = useRef<View>(null);
+  const resetView = (): void => {
+    moveFocus(frame);
+    goHome();
+  };
   return (
     <>
-      <SpinFrame onSpin={spin}>
+      <SpinFrame ref={frame} onSpin={spin}>
         <GestureDetector gesture={drag}>
           <View
             collapsable={false}
@@ -37,7 +43,7 @@ export function OrbitingCube({ player, home, onShow }: Props): ReactNode {
       </SpinFrame>
       {away && (
         <View style={styles.corner}>
-          <StageButton icon="home" caption="View" label="Reset view" onPress={goHome} />
+          <StageButton icon="home" caption="View" label="Reset view" onPress={resetView} />
         </View>
       )}
     </>

@@ -17,7 +17,14 @@ import { SpeedSlider } from './SpeedSlider';
 import { Stage } from './Stage';
 
 /** The stage's share of the window, which leaves the moves and the play button in view. */
-const STAGE_HEIGHT = { phoneShare: 0.32, wideShare: 0.48, widthShare: 0.36, min: 170, max: 420 };
+const STAGE_HEIGHT = {
+  phoneShare: 0.32,
+  compactShare: 0.4,
+  wideShare: 0.48,
+  widthShare: 0.36,
+  min: 170,
+  max: 420,
+};
 
 interface Props {
   player: Player;
@@ -35,11 +42,12 @@ export const PlayerPanel = memo(function PlayerPanel({
   fromLeft,
   triggers = true,
 }: Props): ReactNode {
-  const { phoneShare, wideShare, widthShare, min, max } = STAGE_HEIGHT;
+  const { phoneShare, compactShare, wideShare, widthShare, min, max } = STAGE_HEIGHT;
   const window = useWindowDimensions();
   // Beside its algorithms the stage has about half the width, which also limits the cube.
   const beside = Math.min(window.height * wideShare, window.width * widthShare);
-  const wanted = useWideScreen() && !compact ? beside : window.height * phoneShare;
+  const onTablet = compact ? window.height * compactShare : beside;
+  const wanted = useWideScreen() ? onTablet : window.height * phoneShare;
   const height = clamp(Math.round(wanted), min, max) - space.xl + useCaptionHeight();
   usePlayerKeys(player);
 

@@ -13,7 +13,7 @@ import type { SpinFrameProps } from './SpinFrame';
 const HINT = 'Shift + arrow keys spin it';
 
 /** The arrow keys alone step through the moves. With Shift they spin the cube, focused or not. */
-export function SpinFrame({ onSpin, children }: SpinFrameProps): ReactNode {
+export function SpinFrame({ ref, onSpin, children }: SpinFrameProps): ReactNode {
   const styles = useStyles();
   const [tabbedTo, setTabbedTo] = useState(false);
 
@@ -32,6 +32,7 @@ export function SpinFrame({ onSpin, children }: SpinFrameProps): ReactNode {
 
   return (
     <CubeFrame
+      ref={ref}
       aria-label={`3D cube. ${HINT}`}
       tabIndex={0}
       onFocus={() => setTabbedTo(document.querySelector(':focus-visible') !== null)}

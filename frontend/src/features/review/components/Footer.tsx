@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -11,15 +11,21 @@ interface Action {
   onPress: () => void;
 }
 
-/** The main button stays mounted from step to step, so the keyboard's focus stays on it. */
-export function Footer({ main, other }: { main: Action; other: Action | false }): ReactNode {
+interface Props {
+  /** Of the main button. */
+  ref: Ref<View>;
+  main: Action;
+  other: Action | false;
+}
+
+export function Footer({ ref, main, other }: Props): ReactNode {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
   return (
     <View style={[styles.footer, { paddingBottom: bottom }]}>
       <View style={styles.buttons}>
         {other && <Button kind="secondary" {...other} style={styles.button} />}
-        <Button {...main} style={styles.button} />
+        <Button ref={ref} {...main} style={styles.button} />
       </View>
     </View>
   );

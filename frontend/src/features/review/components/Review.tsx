@@ -1,12 +1,15 @@
 import { getCase } from '@cube-trainer/core';
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
+import type { View } from 'react-native';
 
+import { NowShowing } from '@/components/study';
 import { Chip, IconButton, Screen, TitleBar } from '@/components/ui';
 import { ignoreSecondTap } from '@/lib/doubleTap';
 import { goBack } from '@/lib/goBack';
 import { haptics } from '@/lib/haptics';
+import { moveFocus } from '@/lib/moveFocus';
 
-import { arrange, miss, pass, reveal, startRound } from '../round';
+import { arrange, miss, pass, reveal, startRound, type Round } from '../round';
 import { Answer } from './Answer';
 import { Footer } from './Footer';
 import { Progress } from './Progress';
@@ -15,14 +18,23 @@ import { Summary } from './Summary';
 
 const leave = (): void => goBack('/favorites');
 
+const restart = ({ caseIds, shuffled }: Round): Round => startRound(caseIds, shuffled);
+
+function titleOf({ queue: [caseId], revealed }: Round): string {
+  if (caseId === undefined) return 'the summary';
+  return revealed ? getCase(caseId).title : 'the next case';
+}
+
 export function Review({ caseIds }: { caseIds: readonly string[] }): ReactNode {
   const [round, setRound] = useState(() => startRound(caseIds));
   const { queue, revealed, shuffled } = round;
   const [caseId] = queue;
   const done = caseIds.length - queue.length;
 
+  const mainButton = useRef<View>(null);
   const act = (step: typeof pass, feedback: () => void) => (): void => {
     ignoreSecondTap();
+    moveFocus(mainButton);
     feedback();
     setRound(step(round));
   };
@@ -47,7 +59,8 @@ export function Review({ caseIds }: { caseIds: readonly string[] }): ReactNode {
       {caseId === undefined ? (
         <Summary
           round={round}
-          onRestart={() => setRound(startRound(caseIds, shuffled))}
+          mainButton={mainButton}
+          onRestart={act(restart, haptics.tick)}
           onLeave={leave}
         />
       ) : (
@@ -58,6 +71,7 @@ export function Review({ caseIds }: { caseIds: readonly string[] }): ReactNode {
             <Question cubeCase={getCase(caseId)} onReveal={act(reveal, haptics.tick)} />
           )}
           <Footer
+            ref={mainButton}
             other={
               revealed && { label: 'Again', icon: 'rotate-ccw', onPress: act(miss, haptics.tick) }
             }
@@ -69,6 +83,7 @@ export function Review({ caseIds }: { caseIds: readonly string[] }): ReactNode {
           />
         </>
       )}
+      <NowShowing title={titleOf(round)} />
     </Screen>
   );
 }

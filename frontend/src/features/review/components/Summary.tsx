@@ -1,5 +1,6 @@
 import xor from 'lodash/xor';
-import { useState, type ReactNode } from 'react';
+import { useState, type ReactNode, type Ref } from 'react';
+import type { View } from 'react-native';
 
 import { Button, Card, Column, EmptyState, Text } from '@/components/ui';
 import { CaseCheckbox, markCases, useUnlearned } from '@/features/favorites';
@@ -10,12 +11,13 @@ import { Footer } from './Footer';
 
 interface Props {
   round: Round;
+  mainButton: Ref<View>;
   onRestart: () => void;
   onLeave: () => void;
 }
 
 /** How the round went. The cases that were got at once are ticked, ready to be marked as learned. */
-export function Summary({ round, onRestart, onLeave }: Props): ReactNode {
+export function Summary({ round, mainButton, onRestart, onLeave }: Props): ReactNode {
   const { caseIds } = round;
   const atOnce = caseIds.filter(id => triesAt(round, id) === 1);
   const unlearned = useUnlearned(caseIds);
@@ -59,7 +61,7 @@ export function Summary({ round, onRestart, onLeave }: Props): ReactNode {
           })}
         </Card>
       </Column>
-      <Footer main={mark || done} other={mark && done} />
+      <Footer ref={mainButton} main={mark || done} other={mark && done} />
     </>
   );
 }
