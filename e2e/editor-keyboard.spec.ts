@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { boxOf, keyIn, middleOf, SUNE } from './support/editor';
 import { expect, expectAccessible, test } from './support/fixtures';
-import { touchscreen } from './support/touch';
+import { expectTouchTargets, touchscreen } from './support/touch';
 
 async function drag(page: Page, testId: string, right: number, down: number) {
   await page.getByTestId(testId).hover();
@@ -94,8 +94,7 @@ test.describe('on the smallest phone', () => {
     const keyboard = await boxOf(page, 'move-keyboard');
     for (const { y, height } of atFirst) expect(y + height).toBeLessThan(keyboard.y);
     await expect(page.getByRole('button', { name: 'Simplify' })).toBeInViewport({ ratio: 1 });
-    const key = await boxOf(page, 'key-R');
-    expect(Math.min(key.width, key.height)).toBeGreaterThanOrEqual(44);
+    await expectTouchTargets(page.getByTestId(/^key-/));
 
     for (const [text, verdict] of [
       ['R U', 'It breaks the first two layers.'],
@@ -112,7 +111,11 @@ test.describe('on the smallest phone', () => {
 
     await page.getByTestId('editor-text').fill('(R U)99 F');
     await expect(page.getByTestId('editor-moves').getByText('F')).toBeInViewport();
+    await expectTouchTargets(page.getByTestId('editor-moves').getByText('R'));
     await expectAccessible(page);
+
+    await page.getByTestId('editor-text').fill(`R U R U R U2 R' (R U R' U')6`);
+    await expect(page.getByTestId('editor-marked-move')).toBeInViewport({ ratio: 1 });
   });
 });
 

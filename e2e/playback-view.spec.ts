@@ -68,6 +68,15 @@ test.describe('under a finger', () => {
       .poll(async () => (await page.locator('canvas').boundingBox())!.y)
       .toBeLessThan(box.y);
   });
+
+  test('with reduced motion the cube follows the finger but does not coast', async ({ page }) => {
+    await page.emulateMedia({ reducedMotion: 'reduce' });
+    await openTPerm(page);
+    const { x, y, width, height } = (await page.locator('canvas').boundingBox())!;
+    await flick(page, { x: x + width / 2, y: y + height / 2 }, { x: 100, y: 0 });
+    expect(await framesDrawn(page)).toBeLessThanOrEqual(2);
+    expect(await readCube(page)).not.toBe(T_PERM);
+  });
 });
 
 test('hint stickers show a hidden face until they are switched off', async ({ page }) => {

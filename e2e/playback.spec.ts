@@ -3,6 +3,7 @@ import type { Page } from '@playwright/test';
 
 import { expectCube, framesDrawn, glUse, GRAY, watchGl } from './support/canvas';
 import { expect, expectAccessible, test } from './support/fixtures';
+import { expectTouchTargets } from './support/touch';
 
 /** The case after `count` moves of its first algorithm, with the pieces that don't matter gray. */
 function maskedAfter(caseId: string, count: number) {
@@ -156,4 +157,6 @@ test('the cube, the moves and the play button fit a small phone together', async
   for (const part of [page.locator('canvas'), moveButtons(page).last(), page.getByTestId('play')]) {
     await expect(part).toBeInViewport({ ratio: 1 });
   }
+  await expectTouchTargets(moveButtons(page));
+  await expect(page.getByText('PLL 12 · Diagonal swap', { exact: true })).toBeVisible();
 });

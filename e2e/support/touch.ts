@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import { expect, type Locator, type Page } from '@playwright/test';
 
 interface Finger {
   x: number;
@@ -15,4 +15,14 @@ export async function touchscreen(page: Page) {
     atSeconds?: number
   ) =>
     devtools.send('Input.dispatchTouchEvent', { type, touchPoints: fingers, timestamp: atSeconds });
+}
+
+export async function expectTouchTargets(targets: Locator) {
+  const sides = await targets.evaluateAll(all =>
+    all
+      .map(target => target.getBoundingClientRect())
+      .flatMap(({ width, height }) => [width, height])
+  );
+  expect(sides).not.toEqual([]);
+  expect(Math.min(...sides)).toBeGreaterThanOrEqual(44);
 }

@@ -69,6 +69,17 @@ test('a step is captioned, and a screen reader hears it', async () => {
     );
 });
 
+test('a screen reader spins the cube, and is back on it after Reset view', async () => {
+  await openApp('/case/pll-t');
+  const cube = screen.getByLabelText('3D cube');
+  for (const { name } of cube.props.accessibilityActions) {
+    fireEvent(cube, 'accessibilityAction', { nativeEvent: { actionName: name } });
+    expect(await framesIn(1000)).toBeGreaterThan(3);
+  }
+  await tap(screen.getByRole('button', { name: 'Reset view' }));
+  expect(AccessibilityInfo.sendAccessibilityEvent).toHaveBeenCalledWith(expect.anything(), 'focus');
+});
+
 test('a screen reader sets the speed, which is remembered', async () => {
   await openApp('/case/pll-t');
   const speed = screen.getByRole('adjustable', { name: 'Speed' });
