@@ -60,7 +60,7 @@ test('a step is captioned, and a screen reader hears it', async () => {
   await press('step-forward');
   const caption = screen.getByTestId('move-caption');
   expect(caption).toHaveTextContent('Right face, clockwise');
-  const liveRegion = screen.UNSAFE_queryByProps({ 'aria-live': 'polite' });
+  const [liveRegion] = screen.UNSAFE_queryAllByProps({ 'aria-live': 'polite' });
   if (Platform.OS === 'android')
     expect(liveRegion?.findByProps({ testID: 'move-caption' })).toBeDefined();
   else

@@ -4,7 +4,7 @@ import {
   formatMoves,
   getCase,
   movesOf,
-  solutionFrom,
+  solutionAsWritten,
   viewCase,
 } from '@cube-trainer/core';
 
@@ -41,6 +41,6 @@ describe('the words of a verdict', () => {
     [`U ${T_PERM}`, T_PERM, '14 moves, with U before.'],
   ])('pictured for %s, %s: %s', (preferred, text, expected) => {
     const view = viewCase(getCase('pll-t'), movesOf(preferred));
-    expect(describeSolution(solutionFrom(view, movesOf(text)), formatMoves)).toBe(expected);
+    expect(describeSolution(solutionAsWritten(view, movesOf(text)), formatMoves)).toBe(expected);
   });
 });
