@@ -18,14 +18,19 @@ const SMALLEST_PART = size.touch * 2.5;
 interface Props extends ComponentProps<typeof TitleBar> {
   /** Mounted once there is a cube, and kept through a disconnect. */
   children: ReactNode;
+  /** Stands in the title bar, with or without a cube. */
+  trailing?: ReactNode;
 }
 
 /** The frame of every screen that follows a cube. */
-export function CubeScreen({ children, ...bar }: Props): ReactNode {
+export function CubeScreen({ children, trailing, ...bar }: Props): ReactNode {
   const inSession = useConnection(hasSession);
   return (
     <Screen>
-      <TitleBar {...bar}>{inSession && <CubeMenu />}</TitleBar>
+      <TitleBar {...bar}>
+        {trailing}
+        {inSession && <CubeMenu />}
+      </TitleBar>
       {inSession ? <Session>{children}</Session> : <NoCube />}
     </Screen>
   );
