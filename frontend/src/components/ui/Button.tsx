@@ -23,8 +23,10 @@ interface Props extends Omit<TouchableProps, 'children'> {
   label: string;
   kind?: keyof typeof TONE_BY_KIND;
   icon?: IconName;
-  /** Shows a spinner and takes no presses. */
+  /** Shows a spinner and takes no presses. Unlike a disabled button, it keeps the focus. */
   busy?: boolean;
+  /** As for `Text`. */
+  capped?: boolean;
 }
 
 export function Button({
@@ -32,22 +34,23 @@ export function Button({
   kind = 'primary',
   icon,
   busy,
-  disabled,
+  capped,
+  onPress,
   style,
   ...props
 }: Props): ReactNode {
   const styles = useStyles();
-  const off = Boolean(disabled || busy);
+  const off = Boolean(props.disabled || busy);
   const tone = off ? 'dim' : TONE_BY_KIND[kind];
   return (
     <Touchable
       {...props}
-      disabled={off}
+      onPress={busy ? undefined : onPress}
       aria-busy={busy}
       style={[styles.button, styles[kind], off && kind !== 'link' && styles.off, style]}
     >
       {busy ? <ActivityIndicator aria-hidden /> : icon && <Icon name={icon} tone={tone} />}
-      <Text variant="strong" tone={tone} center style={styles.label}>
+      <Text variant="strong" tone={tone} center capped={capped} style={styles.label}>
         {label}
       </Text>
     </Touchable>

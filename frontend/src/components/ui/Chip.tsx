@@ -14,10 +14,12 @@ interface Props extends Omit<TouchableProps, 'children'> {
   icon?: IconName;
   /** Stands apart from the label, so that cutting a long label never hides it. */
   count?: number;
+  /** As for `Text`. */
+  capped?: boolean;
 }
 
 /** A small pill inside a full-height touch target. */
-export function Chip({ label, icon, count, style, ...props }: Props): ReactNode {
+export function Chip({ label, icon, count, capped, style, ...props }: Props): ReactNode {
   const styles = useStyles();
   const tone = props.selected ? 'inverse' : 'normal';
   return (
@@ -25,12 +27,18 @@ export function Chip({ label, icon, count, style, ...props }: Props): ReactNode 
       <View style={[styles.pill, props.selected && styles.selected]}>
         {icon && <Icon name={icon} size={size.smallIcon} tone={tone} />}
         {label !== undefined && (
-          <Text variant="caption" tone={tone} numberOfLines={1} style={styles.label}>
+          <Text
+            variant="caption"
+            tone={tone}
+            capped={capped}
+            numberOfLines={1}
+            style={styles.label}
+          >
             {label}
           </Text>
         )}
         {count !== undefined && (
-          <Text variant="caption" tone={tone}>
+          <Text variant="caption" tone={tone} capped={capped}>
             {count}
           </Text>
         )}

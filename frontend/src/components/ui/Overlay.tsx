@@ -1,8 +1,11 @@
 import type { ReactNode } from 'react';
 import { Modal, type ModalProps } from 'react-native';
 
+import { useFocusReturn } from './useFocusReturn';
+
 /** A see-through modal over the whole window, the system's bars included. */
 export function Overlay(props: ModalProps): ReactNode {
+  useFocusReturn();
   return (
     <Modal
       transparent

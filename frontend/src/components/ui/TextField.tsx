@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useId, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { radius, size, space, themedStyles } from '@/theme';
@@ -17,12 +17,15 @@ interface Props extends InputProps {
 export function TextField({ label, hint, error, style, ...props }: Props): ReactNode {
   const styles = useStyles();
   const footnote = error ?? hint;
+  const footnoteId = useId();
   useAnnouncement(error);
   return (
     <View style={styles.field}>
       <Text variant="label">{label}</Text>
       <Input
         aria-label={label}
+        aria-invalid={error !== undefined}
+        aria-describedby={footnote && footnoteId}
         {...props}
         style={[
           styles.input,
@@ -32,7 +35,12 @@ export function TextField({ label, hint, error, style, ...props }: Props): React
         ]}
       />
       {footnote !== undefined && (
-        <Text variant="caption" tone={error ? 'wrong' : 'dim'} role={error ? 'alert' : undefined}>
+        <Text
+          id={footnoteId}
+          variant="caption"
+          tone={error ? 'wrong' : 'dim'}
+          role={error ? 'alert' : undefined}
+        >
           {footnote}
         </Text>
       )}

@@ -22,11 +22,11 @@ export function TitleBar({ title, subtitle, leading, children }: Props): ReactNo
     <TopBar>
       {leading ?? <IconButton icon="arrow-left" label="Back" onPress={() => goBack()} />}
       <View style={styles.titles}>
-        <Text variant="heading" role="heading" numberOfLines={1} capped>
+        <Text variant="heading" role="heading" capped>
           {title}
         </Text>
         {subtitle !== undefined && (
-          <Text variant="caption" tone="dim" numberOfLines={1} capped>
+          <Text variant="caption" tone="dim" capped>
             {subtitle}
           </Text>
         )}
@@ -37,5 +37,5 @@ export function TitleBar({ title, subtitle, leading, children }: Props): ReactNo
 }
 
 const styles = StyleSheet.create({
-  titles: { flex: 1, paddingHorizontal: space.xs },
+  titles: { flex: 1, padding: space.xs },
 });

@@ -29,6 +29,7 @@ export { TextField } from './TextField';
 export { TitleBar } from './TitleBar';
 export { showToast } from './toast/showToast';
 export { ToastHost } from './toast/ToastHost';
+export { useToastLift } from './toast/useToastLift';
 export type { Tone } from './tones';
 export { TopBar } from './TopBar';
 export { Touchable } from './Touchable';

@@ -16,6 +16,8 @@ interface Props {
   mirrored?: boolean;
   /** Shows only the pieces that matter to the first of two looks. */
   firstLook?: boolean;
+  /** `false` leaves out a PLL's arrows, which a real cube doesn't have. */
+  arrows?: boolean;
   /** What a screen reader says. Without it the picture is decoration. */
   label?: string;
 }
@@ -30,13 +32,14 @@ export const CasePicture = memo(function CasePicture({
   size,
   mirrored,
   firstLook = false,
+  arrows = true,
   label,
 }: Props): ReactNode {
   const view = useCaseView(cubeCase, mirrored);
   const { hold, fills } = useCubeColors();
-  const arrows = DARK_TOPS.includes(hold.U) ? LIGHT_ARROWS : DARK_ARROWS;
-  const colors: Record<Paint, string> = { ...fills, ...CUBE_COLORS, ...arrows };
-  const paths = drawCase(view, firstLook).map(({ paint, path, spread, opacity }) => ({
+  const arrowColors = DARK_TOPS.includes(hold.U) ? LIGHT_ARROWS : DARK_ARROWS;
+  const colors: Record<Paint, string> = { ...fills, ...CUBE_COLORS, ...arrowColors };
+  const paths = drawCase(view, firstLook, arrows).map(({ paint, path, spread, opacity }) => ({
     d: path,
     fill: colors[paint],
     fillOpacity: opacity,

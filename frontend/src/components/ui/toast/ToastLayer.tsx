@@ -19,6 +19,7 @@ export function ToastLayer({ overSheet = false }: { overSheet?: boolean }): Reac
   const toast = useDeferredValue(
     useToastStore(state => (overSheet || state.openSheets === 0 ? state.toast : null))
   );
+  const lift = useToastStore(state => state.lift ?? LIFT);
   const { top, bottom } = useSafeAreaInsets();
 
   useEffect(() => {
@@ -30,7 +31,7 @@ export function ToastLayer({ overSheet = false }: { overSheet?: boolean }): Reac
   return (
     <View
       role="status"
-      style={[styles.layer, overSheet ? { top: top + space.sm } : { bottom: bottom + LIFT }]}
+      style={[styles.layer, overSheet ? { top: top + space.sm } : { bottom: bottom + lift }]}
     >
       {toast && <ToastCard toast={toast} />}
     </View>

@@ -12,11 +12,11 @@ import {
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useGrowingList } from '@/lib/useGrowingList';
 import { space, useTextScale } from '@/theme';
 
 import { gridSizes, rowsOf } from '../grid';
 import type { ChangeFilters } from '../hooks/useFilters';
-import { useGrowingList } from '../hooks/useGrowingList';
 import { useOpenCase } from '../hooks/useOpenCase';
 import { shelvesFor, type Filters } from '../shelves';
 import { GuideInvitation } from './GuideLinks';

@@ -3,9 +3,9 @@ import { memo, useEffect, useRef, type ReactNode } from 'react';
 import type { ScrollView } from 'react-native';
 
 import { Chip, ChipRow } from '@/components/ui';
+import { useGrowingList } from '@/lib/useGrowingList';
 
 import type { ChangeFilters } from '../hooks/useFilters';
-import { useGrowingList } from '../hooks/useGrowingList';
 import { chipsOf, type Filters } from '../shelves';
 
 interface Props extends Pick<Filters, 'chip' | 'favoritesOnly'> {

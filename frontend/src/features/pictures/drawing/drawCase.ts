@@ -6,12 +6,12 @@ import { drawThreeFaces } from './threeFaces';
 import { drawTopView } from './topView';
 
 /** The shapes of a case's picture, back to front. A case has few views, so each is kept. */
-export const drawCase: (view: CaseView, firstLook: boolean) => readonly Shape[] = memoize(
-  (view: CaseView, firstLook: boolean) => {
+export const drawCase = memoize(
+  (view: CaseView, firstLook: boolean, arrows: boolean = true): readonly Shape[] => {
     const diagram = diagramOf(view, firstLook);
     return view.cubeCase.imageRef === 'three-faces'
       ? drawThreeFaces(diagram, view.mirrored)
-      : drawTopView(diagram);
+      : drawTopView(arrows ? diagram : { ...diagram, arrows: [] });
   },
-  ({ cubeCase, angle, mirrored }, firstLook) => [cubeCase.id, angle, mirrored, firstLook].join()
+  ({ cubeCase, angle, mirrored }, ...looks) => [cubeCase.id, angle, mirrored, ...looks].join()
 );
