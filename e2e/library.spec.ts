@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { expect, expectAccessible, fillStorage, test } from './support/fixtures';
 import { button } from './support/page';
+import { seed, starred } from './support/records';
 
 const tiles = (page: Page) => page.getByTestId(/^case-(f2l|oll|pll)-/);
 const section = (page: Page, name: string) => page.getByRole('tab', { name });
@@ -116,9 +117,28 @@ test('"Favorites only" works with section, group and search, and is remembered',
   await expectListed(page, ['oll-27']);
 });
 
+test('under "Favorites only", a double tap on a star leaves every tile in its place', async ({
+  page,
+}) => {
+  const caseIds = ['f2l-01', 'f2l-02', 'f2l-03'];
+  await seed(page, starred(caseIds));
+  await page.goto('/');
+  await page.getByTestId('favorites-only').click();
+  await expectListed(page, caseIds);
+
+  await page.getByTestId('star-f2l-01').dblclick();
+  await expect(page.getByText('F2L 1 is back in favorites')).toBeVisible();
+  await expectListed(page, caseIds);
+
+  await page.getByTestId('star-f2l-02').press('Enter');
+  await expectListed(page, ['f2l-01', 'f2l-03']);
+  await page.keyboard.press('Tab');
+  await expect(page.getByTestId('case-f2l-03')).toBeFocused();
+});
+
 test('several cases are selected by a long press or from the menu', async ({ page }) => {
   await page.goto('/?section=PLL');
-  const starred = page.getByTestId(/^star-/).and(page.locator('[aria-pressed=true]'));
+  const lit = page.getByTestId(/^star-/).and(page.locator('[aria-pressed=true]'));
   const holdUntilSelected = async (count: number) => {
     await page.mouse.down();
     await expect(page.getByText(`${count} selected`)).toBeVisible();
@@ -137,9 +157,9 @@ test('several cases are selected by a long press or from the menu', async ({ pag
   await page.getByRole('heading', { name: 'Adjacent swap' }).hover();
   await holdUntilSelected(12);
   await button(page, 'Star').click();
-  await expect(starred).toHaveCount(12);
+  await expect(lit).toHaveCount(12);
   await button(page, 'Undo').click();
-  await expect(starred).toHaveCount(0);
+  await expect(lit).toHaveCount(0);
 
   await button(page, 'Library menu').press('Enter');
   await button(page, 'Select').press('Enter');
@@ -148,7 +168,7 @@ test('several cases are selected by a long press or from the menu', async ({ pag
   await button(page, 'Add to list').click();
   await page.getByLabel('List name').fill('This week');
   await button(page, 'Create list').click();
-  await expect(starred).toHaveCount(3);
+  await expect(lit).toHaveCount(3);
 });
 
 test('the guide stays within reach once its invitation is hidden', async ({ page }) => {

@@ -37,3 +37,20 @@ test('a double tap opens a sheet and leaves it open', async ({ page }) => {
   await page.getByRole('button', { name: 'Favorites and lists' }).click();
   await expect(page).toHaveURL('/favorites');
 });
+
+test('a tab behind the one on show is out of the Tab order, and keeps its place', async ({
+  page,
+}) => {
+  await page.goto('/');
+  const tile = page.getByTestId('case-f2l-41');
+  await tile.hover();
+  const place = await tile.boundingBox();
+
+  await page.getByRole('tab', { name: 'Timer' }).click();
+  await page.getByRole('button', { name: 'Settings' }).focus();
+  await page.keyboard.press('Tab');
+  await expect(page.getByRole('tab', { name: 'Cube' }).first()).toBeFocused();
+
+  await page.getByRole('tab', { name: 'Library' }).click();
+  await expect.poll(() => tile.boundingBox()).toEqual(place);
+});

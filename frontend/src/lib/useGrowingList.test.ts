@@ -1,27 +1,53 @@
 import { act, renderHook } from '@testing-library/react-native';
+import fc from 'fast-check';
+import difference from 'lodash/difference';
+import range from 'lodash/range';
 
 import { useGrowingList } from './useGrowingList';
 
-test('a list grows by steps, and a new subject keeps only what it starts with', () => {
-  jest.useFakeTimers();
-  const { result, rerender } = renderHook(
-    ({ letters, subject }: { letters: string; subject: number }) =>
-      useGrowingList([...letters], { atOnce: 1, aFrame: 2 }, subject).join(''),
-    { initialProps: { letters: 'abcde', subject: 1 } }
+const PACE = { atOnce: 1, aFrame: 2 };
+
+const grow = <T>(initialProps: T[]) =>
+  renderHook((items: T[]) => useGrowingList([...items], PACE), { initialProps });
+const nextFrame = () => act(() => jest.advanceTimersToNextTimer());
+
+beforeEach(() => jest.useFakeTimers());
+
+test('a list grows by steps, keeps what is drawn, and is cut short before it is replaced', () => {
+  const { result, rerender } = grow([...'abcde']);
+  const frames = (count: number) =>
+    range(count).map(() => {
+      const drawn = result.current.join('');
+      nextFrame();
+      return drawn;
+    });
+
+  expect(frames(3)).toEqual(['a', 'abc', 'abcde']);
+  rerender([...'edbafgh']);
+  expect(frames(2)).toEqual(['edbaf', 'edbafgh']);
+  rerender([...'xyz']);
+  expect(frames(3)).toEqual(['edba', 'x', 'xyz']);
+});
+
+test('however lists follow each other, no frame does much and the last list ends up whole', () => {
+  const anyChange = fc.tuple(fc.shuffledSubarray(range(40)), fc.nat(20));
+  fc.assert(
+    fc.property(fc.array(anyChange, { minLength: 1, maxLength: 4 }), changes => {
+      const { result, rerender, unmount } = grow<number>([]);
+      const expectLittleFrom = (action: () => void) => {
+        const before = result.current;
+        action();
+        expect(difference(result.current, before).length).toBeLessThanOrEqual(2);
+        expect(difference(before, result.current).length).toBeLessThanOrEqual(20);
+      };
+      for (const [items, frames] of changes) {
+        expectLittleFrom(() => rerender(items));
+        range(frames).forEach(() => expectLittleFrom(nextFrame));
+      }
+      range(24).forEach(nextFrame);
+      expect(result.current).toEqual(changes.at(-1)![0]);
+      unmount();
+    }),
+    { numRuns: 30 }
   );
-  const step = () => act(() => jest.advanceTimersToNextTimer());
-
-  expect(result.current).toBe('a');
-  step();
-  expect(result.current).toBe('abc');
-  step();
-  expect(result.current).toBe('abcde');
-
-  rerender({ letters: 'abde', subject: 1 });
-  expect(result.current).toBe('abde');
-
-  rerender({ letters: 'abxyz', subject: 2 });
-  expect(result.current).toBe('abx');
-  step();
-  expect(result.current).toBe('abxyz');
 });

@@ -1,37 +1,62 @@
-import isEqual from 'lodash/isEqual';
-import takeWhile from 'lodash/takeWhile';
-import { useEffect, useState } from 'react';
+import identity from 'lodash/identity';
+import { useLayoutEffect, useState } from 'react';
+import { shallow } from 'zustand/shallow';
 
-/** How many new items are given out at once, and how many in each later frame. */
+/** How many new items are drawn in the first frame that shows a list, and in each later one. */
 interface Pace {
   atOnce: number;
   aFrame: number;
 }
 
+type KeyOf<T> = (item: T) => unknown;
+
+interface Growth<T> {
+  goal: readonly T[];
+  drawn: readonly T[];
+  /** Whether `drawn` is still what is left of an earlier list. */
+  stale: boolean;
+}
+
+/** Taking an item away costs about a tenth of drawing one. */
+const DROPS_PER_DRAW = 10;
+
+function step<T>(growth: Growth<T>, pace: Pace, keyOf: KeyOf<T>): Growth<T> {
+  const { goal, drawn, stale } = growth;
+  const without = (items: readonly T[], others: readonly T[]): T[] => {
+    const keys = new Set(others.map(keyOf));
+    return items.filter(item => !keys.has(keyOf(item)));
+  };
+  // The first few stay until they are replaced, so that the screen never blinks.
+  const surplus = without(drawn, goal).slice(2 * pace.aFrame);
+  if (surplus.length > 0) {
+    return { ...growth, drawn: without(drawn, surplus.slice(-DROPS_PER_DRAW * pace.aFrame)) };
+  }
+  const waiting = without(goal, drawn).slice(stale ? pace.atOnce : pace.aFrame);
+  return { goal, drawn: without(goal, waiting), stale: false };
+}
+
 /**
- * Gives out a list over several frames, so that none is long. A new `subject` starts it over, from
- * the first item that differs. A change of `items` alone takes nothing back.
+ * Gives out a list over several frames, so that none is long. When the list changes, the items that
+ * are drawn already stay, and a long one that it replaces is first cut short.
  */
 export function useGrowingList<T>(
   items: readonly T[],
-  { atOnce, aFrame }: Pace,
-  subject: unknown
-): T[] {
-  const [growth, setGrowth] = useState({ subject, items, count: atOnce });
-  if (growth.subject !== subject) {
-    const drawn = growth.items.slice(0, growth.count);
-    const kept = takeWhile(drawn, (item, index) => isEqual(item, items[index]));
-    setGrowth({ subject, items, count: kept.length + atOnce });
-  }
-  const complete = growth.count >= items.length;
+  pace: Pace,
+  keyOf: KeyOf<T> = identity
+): readonly T[] {
+  const from = (drawn: readonly T[]): Growth<T> =>
+    step({ goal: items, drawn, stale: true }, pace, keyOf);
+  const [growth, setGrowth] = useState(() => from([]));
+  if (!shallow(growth.goal, items)) setGrowth(from(growth.drawn));
 
-  useEffect(() => {
-    if (complete) return;
-    const grown = { ...growth, count: growth.count + aFrame };
-    // A tap may overtake this step, which must then not bring the old subject back.
-    const frame = requestAnimationFrame(() => setGrowth(now => (now === growth ? grown : now)));
+  useLayoutEffect(() => {
+    if (!growth.stale && growth.drawn.length === growth.goal.length) return;
+    // A tap may overtake this step, which must then not bring the old list back.
+    const frame = requestAnimationFrame(() =>
+      setGrowth(now => (now === growth ? step(now, pace, keyOf) : now))
+    );
     return () => cancelAnimationFrame(frame);
-  }, [aFrame, complete, growth]);
+  }, [growth, keyOf, pace]);
 
-  return items.slice(0, growth.count);
+  return growth.drawn;
 }

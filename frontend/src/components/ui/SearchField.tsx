@@ -1,7 +1,7 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { radius, size, space, themedStyles } from '@/theme';
+import { radius, size, space, themedStyles, useTextScale } from '@/theme';
 
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
@@ -9,26 +9,39 @@ import { Input, type InputProps } from './Input';
 
 interface Props extends InputProps {
   label: string;
+  /** Longest first. The empty field shows the first one that fits. */
+  hints: readonly string[];
   value: string;
   onChangeText: (text: string) => void;
 }
 
-export function SearchField({ label, ...props }: Props): ReactNode {
+const LENS_WIDTH = size.touch - space.xs;
+/** A little over the average. */
+const LETTER_WIDTH = 9;
+
+const LENS = <Lens />;
+
+export function SearchField({ label, hints, ...props }: Props): ReactNode {
   const styles = useStyles();
   const clearable = props.value !== '';
+  const [width, setWidth] = useState(Infinity);
+  const letters = (width - LENS_WIDTH - space.sm) / (LETTER_WIDTH * useTextScale());
   return (
-    <View style={styles.field}>
+    // In a browser a covered screen measures 0.
+    <View
+      onLayout={event => setWidth(event.nativeEvent.layout.width || width)}
+      style={styles.field}
+    >
       <Input
         aria-label={label}
+        placeholder={hints.find(hint => hint.length <= letters) ?? 'Search'}
         autoCapitalize="none"
         autoCorrect={false}
         enterKeyHint="search"
         {...props}
         style={[styles.input, clearable && styles.besideClear]}
       />
-      <View style={styles.lens}>
-        <Icon name="search" tone="dim" />
-      </View>
+      {LENS}
       {clearable && (
         <IconButton
           icon="x"
@@ -42,10 +55,18 @@ export function SearchField({ label, ...props }: Props): ReactNode {
   );
 }
 
+function Lens(): ReactNode {
+  return (
+    <View style={useStyles().lens}>
+      <Icon name="search" tone="dim" />
+    </View>
+  );
+}
+
 const useStyles = themedStyles(({ colors }) => ({
   field: { justifyContent: 'center' },
   input: {
-    paddingLeft: size.touch - space.xs,
+    paddingLeft: LENS_WIDTH,
     paddingRight: space.sm,
     borderRadius: radius.pill,
     backgroundColor: colors.surface,

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { haptics } from '@/lib/haptics';
@@ -41,12 +41,7 @@ export function Segments<T>({
             style={styles.target}
           >
             <View style={[styles.segment, chosen && styles.chosen]}>
-              <Text variant="label">{option.label}</Text>
-              {option.count !== undefined && (
-                <Text variant="caption" tone="dim">
-                  {option.count}
-                </Text>
-              )}
+              <Words label={option.label} count={option.count} />
             </View>
           </Touchable>
         );
@@ -54,6 +49,21 @@ export function Segments<T>({
     </View>
   );
 }
+
+const Words = memo(function Words({ label, count }: { label: string; count?: number }): ReactNode {
+  return (
+    <>
+      <Text variant="label" capped>
+        {label}
+      </Text>
+      {count !== undefined && (
+        <Text variant="caption" tone="dim" capped>
+          {count}
+        </Text>
+      )}
+    </>
+  );
+});
 
 const useStyles = themedStyles(({ colors }) => ({
   track: {

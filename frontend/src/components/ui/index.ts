@@ -8,6 +8,7 @@ export { Column } from './Column';
 export { ConfirmSheet } from './ConfirmSheet';
 export { copyText } from './copyText';
 export { DeadEnd } from './DeadEnd';
+export { Drawing } from './Drawing';
 export { EmptyState } from './EmptyState';
 export { Heading } from './Heading';
 export { Icon, ICON_FONT, type IconName } from './Icon';

@@ -8,6 +8,7 @@ export { StarShape } from './components/StarShape';
 export { StatusMark } from './components/StatusMark';
 export { StatusPicker } from './components/StatusPicker';
 export { FavoritesScreen } from './FavoritesScreen';
+export { useLingeringStars } from './hooks/useLingeringStars';
 export { useListNames } from './hooks/useLists';
 export {
   useLearnedCount,

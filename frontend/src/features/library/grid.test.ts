@@ -1,9 +1,7 @@
 import { CASE_SECTIONS, CASES, getCase } from '@cube-trainer/core';
 import fc from 'fast-check';
 
-import { space } from '@/theme';
-
-import { gridSizes, rowsOf } from './grid';
+import { byShelf, gridSizes, tilesOf } from './grid';
 import { chipsOf, shelvesFor, shownIdsOf, type Filters } from './shelves';
 
 const anyFilters: fc.Arbitrary<Filters> = fc.constantFrom(...CASE_SECTIONS).chain(section =>
@@ -37,33 +35,27 @@ test('every chip lists some cases, all of its own section', () => {
   }
 });
 
-test('rows hold each listed case once, under one heading a shelf', () => {
+test('each listed case has one tile, on its own shelf', () => {
   fc.assert(
-    fc.property(
-      anyFilters,
-      anyStars,
-      fc.integer({ min: 2, max: 12 }),
-      (filters, starred, columns) => {
-        const shelves = shelvesFor(filters, starred);
-        const rows = rowsOf(shelves, columns);
-        expect(rows.flatMap(row => row.caseIds)).toEqual(shownIdsOf(shelves));
-        expect(rows.filter(row => row.first).map(row => row.shelf)).toEqual(shelves);
-      }
-    )
+    fc.property(anyFilters, anyStars, (filters, starred) => {
+      const shelves = shelvesFor(filters, starred);
+      expect(byShelf(tilesOf(shelves, filters))).toEqual(
+        shelves.map(shelf => ({ shelf, caseIds: shelf.shownIds }))
+      );
+    })
   );
 });
 
-test('tiles fill the width, with fewer columns for large text', () => {
-  expect([320, 390, 1024].map(width => gridSizes(width, 1).columns)).toEqual([2, 3, 8]);
-  expect(gridSizes(390, 2).columns).toBe(2);
+test('columns all but fill the width, and there are fewer for large text', () => {
+  const columns = (width: number, textScale: number) =>
+    Math.floor(100 / gridSizes(width, textScale).percent);
+  expect([320, 390, 1024].map(width => columns(width, 1))).toEqual([2, 3, 8]);
+  expect(columns(390, 2)).toBe(2);
   fc.assert(
-    fc.property(
-      fc.integer({ min: 280, max: 2000 }),
-      fc.constantFrom(0.85, 1, 1.3, 3),
-      (width, fontScale) => {
-        const { columns, tile } = gridSizes(width, fontScale);
-        expect(columns * tile + (columns - 1) * space.sm).toBeCloseTo(width - 2 * space.gutter);
-      }
-    )
+    fc.property(fc.integer({ min: 280, max: 2000 }), fc.constantFrom(1, 1.3, 2), (width, scale) => {
+      const filled = columns(width, scale) * gridSizes(width, scale).percent;
+      expect(filled).toBeGreaterThan(99.8);
+      expect(filled).toBeLessThan(100);
+    })
   );
 });

@@ -5,14 +5,24 @@ import { openApp, restartApp, settle, tap } from '@/testing/app';
 
 const listed = () =>
   screen.queryAllByTestId(/^case-/).map(tile => tile.props.testID.replace('case-', ''));
-const tapText = (text: string) => tap(screen.getByText(text));
-// A group's chip comes before its heading.
-const tapChip = (name: string) => tap(screen.getAllByText(name)[0]!);
-const tapId = (testID: string) => tap(screen.getByTestId(testID));
+const tapText = (text: string) => tap(screen.getByText(text)).then(() => draw());
+const tapId = (testID: string) => tap(screen.getByTestId(testID)).then(() => draw());
+
+/** Tiles and chips come a few each frame. */
+async function draw(frames = 4) {
+  for (let frame = 0; frame < frames; frame++) await settle();
+}
+
+async function tapChip(name: string) {
+  await draw();
+  // A group's chip comes before its heading.
+  await tap(screen.getAllByText(name)[0]!);
+  await draw();
+}
 
 async function search(text: string) {
   fireEvent.changeText(screen.getByTestId('library-search'), text);
-  await settle();
+  await draw();
 }
 
 test('it opens on F2L, draws the first row at once and the rest soon after', async () => {
@@ -21,7 +31,7 @@ test('it opens on F2L, draws the first row at once and the rest soon after', asy
 
   fireEvent.press(screen.getByText('OLL'));
   expect(listed().length).toBeLessThan(57);
-  for (let step = 0; step < 20; step++) await settle(100);
+  await draw(22);
   expect(listed()).toHaveLength(57);
 
   await tapText('2-look');
@@ -61,7 +71,6 @@ test('"Favorites only" is remembered, and leads to the section that has some', a
 test('a star renders no tile again', async () => {
   await openApp('/?section=PLL');
   await tapChip('Edges only');
-  await settle();
   // A tile that renders hands its star a new props object.
   const starProps = () => screen.UNSAFE_getAllByType(CaseStar).map(star => star.props);
   const before = starProps();

@@ -25,6 +25,11 @@ export interface Shelf extends CaseSet {
   shownIds: readonly string[];
 }
 
+/** None during a search, which covers them all. */
+export function sectionShown({ section, query }: Filters): CaseSection | undefined {
+  return isBlankQuery(query) ? section : undefined;
+}
+
 export function chipsOf(section: CaseSection): string[] {
   const groups = groupsOf(section).map(({ name }) => name);
   return section === 'F2L' ? groups : [TWO_LOOK_CHIP, ...groups];

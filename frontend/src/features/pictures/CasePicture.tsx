@@ -1,13 +1,13 @@
 import type { Case, ColorName } from '@cube-trainer/core';
 import { memo, type ReactNode } from 'react';
 
+import { Drawing } from '@/components/ui';
 import { useCaseView } from '@/features/algorithms';
 import { useCubeColors } from '@/features/preferences';
 import { CUBE_COLORS, STICKER_PALETTES } from '@/theme';
 
-import { Drawing } from './components/Drawing';
 import { drawCase } from './drawing/drawCase';
-import type { Paint } from './drawing/shapes';
+import { VIEW_BOX, type Paint } from './drawing/shapes';
 
 interface Props {
   cubeCase: Case;
@@ -45,5 +45,5 @@ export const CasePicture = memo(function CasePicture({
     fillOpacity: opacity,
     ...(spread && { stroke: colors[paint], strokeWidth: spread * 2 }),
   }));
-  return <Drawing size={size} paths={paths} label={label} />;
+  return <Drawing size={size} viewBox={VIEW_BOX} paths={paths} label={label} />;
 });

@@ -15,6 +15,8 @@ interface Props {
   onNewList: () => void;
 }
 
+const HINTS = ['Name, moves or note', 'Name or note'];
+
 /** What stands above the rows and scrolls with them. */
 export function ShelfHeader({ shelf, onNewList }: Props): ReactNode {
   const { caseIds, list, filters, setFilters, showList } = shelf;
@@ -22,7 +24,7 @@ export function ShelfHeader({ shelf, onNewList }: Props): ReactNode {
     <View style={styles.header}>
       <SearchField
         label="Search favorites"
-        placeholder="Name, moves or note"
+        hints={HINTS}
         value={filters.query ?? ''}
         onChangeText={query => setFilters({ ...filters, query })}
       />

@@ -4,13 +4,10 @@ import { View } from 'react-native';
 import { Icon } from '@/components/ui';
 import { typeScale } from '@/theme';
 
-import { useStatus } from '../hooks/useMarks';
-import { STATUS_LOOKS } from '../records/status';
+import { STATUS_LOOKS, type Status } from '../records/status';
 
-/** A small sign for a tile. A new case has none. */
-export function StatusMark({ caseId }: { caseId: string }): ReactNode {
-  const status = useStatus(caseId);
-  if (status === 'new') return null;
+/** A small sign for a tile. */
+export function StatusMark({ status }: { status: Status }): ReactNode {
   const { label, icon, tone } = STATUS_LOOKS[status];
   return (
     <View role="img" aria-label={label}>

@@ -1,7 +1,7 @@
 import isEqual from 'lodash/isEqual';
 import { useEffect, useState } from 'react';
 
-import { useStarredCaseIds } from './useMarks';
+import { isStarred } from '../records/stars';
 
 const LINGER_MS = 1200;
 
@@ -10,10 +10,8 @@ const LINGER_MS = 1200;
  * and no row moves under a finger that taps twice or goes on to the next star.
  */
 export function useLingering(caseIds: readonly string[]): readonly string[] {
-  const starred = useStarredCaseIds();
   const [shown, setShown] = useState(caseIds);
-  const stillStarred = shown.filter(id => starred.has(id));
-  const lingering = shown.length > caseIds.length && isEqual(stillStarred, caseIds);
+  const lingering = shown.length > caseIds.length && isEqual(shown.filter(isStarred), caseIds);
   if (!lingering && shown !== caseIds) setShown(caseIds);
 
   useEffect(() => {

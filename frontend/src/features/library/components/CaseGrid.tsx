@@ -1,85 +1,35 @@
-import { isBlankQuery } from '@cube-trainer/core';
 import { useScrollToTop } from 'expo-router';
-import identity from 'lodash/identity';
-import {
-  useDeferredValue,
-  useLayoutEffect,
-  useMemo,
-  useRef,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
-import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useRef, type ReactNode } from 'react';
+import { Platform, ScrollView, StyleSheet } from 'react-native';
 
-import { useGrowingList } from '@/lib/useGrowingList';
-import { space, useTextScale } from '@/theme';
+import { space } from '@/theme';
 
-import { gridSizes, rowsOf } from '../grid';
-import type { ChangeFilters } from '../hooks/useFilters';
-import { useOpenCase } from '../hooks/useOpenCase';
-import { shelvesFor, type Filters } from '../shelves';
-import { GuideInvitation } from './GuideLinks';
-import { NothingShown } from './NothingShown';
-import { RowList } from './RowList';
-import type { RowListHandle } from './RowList.types';
-import { TileRow } from './TileRow';
+import { FilterChips } from './FilterChips';
+import { Listing } from './Listing';
 
-interface Props {
-  filters: Filters;
-  starred: ReadonlySet<string>;
-  chips: ReactElement;
-  onChange: ChangeFilters;
-}
-
-/** In rows. Two don't always fit in a frame. */
-const PACE = { atOnce: 1, aFrame: 1 };
+/** A browser takes any scrolling for a drag, also the jump to the top of new results. */
+const KEYBOARD_ON_SCROLL = Platform.OS === 'web' ? 'none' : 'on-drag';
 
 /**
- * In a browser the controls answer in one frame and the tiles follow in the next. FlashList can't
- * wait so: it forgets rows as it renders, and throws if one reports its layout while React pauses.
+ * A section is short enough to stay drawn once it is. A fling then never outruns the tiles, and
+ * keyboards and screen readers meet them in order, which recycled rows would not keep.
  */
-const useNextFrame: <T>(value: T) => T = Platform.OS === 'web' ? useDeferredValue : identity;
-
-export function CaseGrid({ filters: latest, starred, chips, onChange }: Props): ReactNode {
-  const filters = useNextFrame(latest);
-  const { width } = useWindowDimensions();
-  const textScale = useTextScale();
-  const { left, right } = useSafeAreaInsets();
-  const room = width - left - right;
-  const sizes = useMemo(() => gridSizes(room, textScale), [room, textScale]);
-
-  const shelves = useMemo(() => shelvesFor(filters, starred), [filters, starred]);
-  const allRows = useMemo(() => rowsOf(shelves, sizes.columns), [shelves, sizes]);
-  const rows = useGrowingList(allRows, PACE, filters);
-  const open = useOpenCase(shelves);
-
-  const { section, query, chip, favoritesOnly } = filters;
-  const atTheBeginning = section === 'F2L' && isBlankQuery(query) && !chip && !favoritesOnly;
-
-  const list = useRef<RowListHandle>(null);
-  useScrollToTop(list);
-  useLayoutEffect(() => list.current?.scrollToTop(), [filters]);
-
+export function CaseGrid(): ReactNode {
+  const scrollerRef = useRef<ScrollView>(null);
+  useScrollToTop(scrollerRef);
   return (
-    <RowList
-      ref={list}
-      rows={rows.map((row, place) => (
-        <TileRow key={place} {...row} sizes={sizes} onOpen={open} />
-      ))}
-      header={
-        <View style={styles.header}>
-          {chips}
-          {atTheBeginning && <GuideInvitation />}
-        </View>
-      }
-      empty={<NothingShown filters={filters} starred={starred} onChange={onChange} />}
-      contentStyle={styles.content}
-    />
+    <ScrollView
+      ref={scrollerRef}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode={KEYBOARD_ON_SCROLL}
+      contentContainerStyle={styles.content}
+    >
+      <FilterChips />
+      <Listing scrollerRef={scrollerRef} />
+    </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
-  header: { gap: space.xs },
   content: { paddingHorizontal: space.gutter, paddingBottom: space.sm },
 });

@@ -7,19 +7,19 @@ import { CaseStar, StatusMark, useStatus } from '@/features/favorites';
 import { CasePicture } from '@/features/pictures';
 import { radius, shadow, size, space, themedStyles } from '@/theme';
 
-import type { GridSizes } from '../grid';
+import type { TileLayout } from '../hooks/useTileLayout';
 import { toggleSelected, useAreSelected } from '../selection';
 
 interface Props {
   cubeCase: Case;
-  sizes: GridSizes;
+  layout: TileLayout;
   firstLook: boolean;
   onOpen: (caseId: string) => void;
 }
 
 export const CaseTile = memo(function CaseTile({
   cubeCase,
-  sizes,
+  layout,
   firstLook,
   onOpen,
 }: Props): ReactNode {
@@ -32,7 +32,7 @@ export const CaseTile = memo(function CaseTile({
   const nickname = firstLook ? firstLookName(id) : nicknameOf(cubeCase);
 
   return (
-    <View style={{ flex: 1, maxWidth: sizes.tile }}>
+    <View style={layout.cell}>
       <Touchable
         testID={`case-${id}`}
         aria-label={[title, nickname, status !== 'new' && status].filter(Boolean).join(', ')}
@@ -41,7 +41,7 @@ export const CaseTile = memo(function CaseTile({
         onLongPress={toggle}
         style={[styles.tile, selected && styles.selected]}
       >
-        <CasePicture cubeCase={cubeCase} size={sizes.picture} firstLook={firstLook} />
+        <CasePicture cubeCase={cubeCase} size={layout.picture} firstLook={firstLook} />
         <View style={styles.nameLine}>
           <Text variant="label">{name}</Text>
           {section === 'PLL' && (
@@ -49,7 +49,7 @@ export const CaseTile = memo(function CaseTile({
               {number}
             </Text>
           )}
-          <StatusMark caseId={id} />
+          {status !== 'new' && <StatusMark status={status} />}
         </View>
         {nickname !== undefined && (
           <Text variant="tiny" tone="dim" numberOfLines={1} style={styles.nickname}>
@@ -62,7 +62,7 @@ export const CaseTile = memo(function CaseTile({
           </View>
         )}
       </Touchable>
-      <CaseStar cubeCase={cubeCase} style={[styles.star, { top: sizes.picture }]} />
+      <CaseStar cubeCase={cubeCase} style={layout.star} />
     </View>
   );
 });
@@ -89,7 +89,6 @@ const useStyles = themedStyles(({ colors }) => ({
     marginRight: size.smallIcon,
   },
   nickname: { alignSelf: 'stretch' },
-  star: { position: 'absolute', right: -space.xs },
   mark: {
     position: 'absolute',
     top: -space.xxs,

@@ -7,9 +7,9 @@ import { guideInvitation, save, useDeviceValue } from '@/lib/storage';
 const openGuide = (): void => router.navigate('/guide');
 const dismiss = (): void => void save('your choice', [guideInvitation.put(false)]);
 
-export const GuideButton = memo(function GuideButton(): ReactNode {
+export function GuideButton(): ReactNode {
   return <IconButton icon="book-open" label="Guide" kind="soft" onPress={openGuide} />;
-});
+}
 
 /** Tells a beginner where to start, until it is dismissed. */
 export const GuideInvitation = memo(function GuideInvitation(): ReactNode {

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { memo, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 
 import { IconButton, MenuSheet, type MenuItem } from '@/components/ui';
 
@@ -10,7 +10,7 @@ const ITEMS: readonly MenuItem[] = [
   { icon: 'star', label: 'Favorites and lists', onPress: () => router.navigate('/favorites') },
 ];
 
-export const LibraryMenu = memo(function LibraryMenu(): ReactNode {
+export function LibraryMenu(): ReactNode {
   const [open, setOpen] = useState(false);
   return (
     <>
@@ -23,4 +23,4 @@ export const LibraryMenu = memo(function LibraryMenu(): ReactNode {
       <MenuSheet title="Library" items={ITEMS} visible={open} onClose={() => setOpen(false)} />
     </>
   );
-});
+}

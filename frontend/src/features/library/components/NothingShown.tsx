@@ -5,18 +5,21 @@ import type { ReactNode } from 'react';
 import { Button, EmptyState } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
 
-import type { ChangeFilters } from '../hooks/useFilters';
+import { useChangeFilters, type ChangeFilters } from '../hooks/useFilters';
 import { countShown, wholeSection, type Filters } from '../shelves';
 
 interface Props {
   filters: Filters;
   starred: ReadonlySet<string>;
+}
+
+interface WayOut extends Props {
   onChange: ChangeFilters;
 }
 
 /** Says why the grid is empty and offers the way out. */
-export function NothingShown(props: Props): ReactNode {
-  const { filters, starred, onChange } = props;
+export function NothingShown({ filters, starred }: Props): ReactNode {
+  const onChange = useChangeFilters();
   if (filters.favoritesOnly && starred.size === 0) {
     return (
       <EmptyState
@@ -28,10 +31,11 @@ export function NothingShown(props: Props): ReactNode {
       </EmptyState>
     );
   }
-  return isBlankQuery(filters.query) ? <FavoritesElsewhere {...props} /> : <NoMatch {...props} />;
+  const Reason = isBlankQuery(filters.query) ? FavoritesElsewhere : NoMatch;
+  return <Reason filters={filters} starred={starred} onChange={onChange} />;
 }
 
-function FavoritesElsewhere({ filters, starred, onChange }: Props): ReactNode {
+function FavoritesElsewhere({ filters, starred, onChange }: WayOut): ReactNode {
   const places = CASE_SECTIONS.map(section => ({
     section,
     count: countShown({ ...filters, ...wholeSection(section) }, starred),
@@ -56,7 +60,7 @@ function FavoritesElsewhere({ filters, starred, onChange }: Props): ReactNode {
   );
 }
 
-function NoMatch({ filters, starred, onChange }: Props): ReactNode {
+function NoMatch({ filters, starred, onChange }: WayOut): ReactNode {
   const others = countShown({ ...filters, favoritesOnly: false }, starred);
   const quoted = `“${truncate(filters.query.trim(), { length: 24, omission: '…' })}”`;
   return (

@@ -1,36 +1,31 @@
-import { CASE_SECTIONS, type CaseSection } from '@cube-trainer/core';
-import { memo, type ReactNode } from 'react';
+import { CASE_SECTIONS } from '@cube-trainer/core';
+import { useMemo, type ReactNode } from 'react';
 
 import { Segments } from '@/components/ui';
 
-import type { ChangeFilters } from '../hooks/useFilters';
-import { countShown, wholeSection } from '../shelves';
+import { useChangeFilters, useFilter } from '../hooks/useFilters';
+import { useListedStars } from '../hooks/useListedStars';
+import { countShown, sectionShown, wholeSection } from '../shelves';
 
-interface Props {
-  /** None during a search, which covers them all. */
-  section: CaseSection | undefined;
-  favoritesOnly: boolean;
-  starred: ReadonlySet<string>;
-  onChange: ChangeFilters;
-}
-
-export const SectionSwitcher = memo(function SectionSwitcher({
-  section,
-  favoritesOnly,
-  starred,
-  onChange,
-}: Props): ReactNode {
-  const options = CASE_SECTIONS.map(value => ({
-    value,
-    label: value,
-    count: countShown({ ...wholeSection(value), favoritesOnly }, starred),
-  }));
+export function SectionSwitcher(): ReactNode {
+  const change = useChangeFilters();
+  const favoritesOnly = useFilter(filters => filters.favoritesOnly);
+  const starred = useListedStars();
+  const options = useMemo(
+    () =>
+      CASE_SECTIONS.map(value => ({
+        value,
+        label: value,
+        count: countShown({ ...wholeSection(value), favoritesOnly }, starred),
+      })),
+    [favoritesOnly, starred]
+  );
   return (
     <Segments
       label="Section"
       options={options}
-      value={section}
-      onChange={chosen => chosen && onChange(wholeSection(chosen))}
+      value={useFilter(sectionShown)}
+      onChange={chosen => chosen && change(wholeSection(chosen))}
     />
   );
-});
+}

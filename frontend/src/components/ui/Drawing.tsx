@@ -1,15 +1,14 @@
 import type { ReactNode } from 'react';
 import Svg, { Path } from 'react-native-svg';
 
-import { VIEW_BOX } from '../drawing/shapes';
 import type { DrawingProps } from './Drawing.types';
 
-export function Drawing({ size, paths, label }: DrawingProps): ReactNode {
+export function Drawing({ size, viewBox, paths, label }: DrawingProps): ReactNode {
   return (
     <Svg
       width={size}
       height={size}
-      viewBox={VIEW_BOX}
+      viewBox={viewBox}
       strokeLinejoin="round"
       pointerEvents="none"
       // Only a View translates `aria-*` props, and on phones an Svg is not one.

@@ -3,26 +3,29 @@ import isEqual from 'lodash/isEqual';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { space } from '@/theme';
-
-import type { GridRow, GridSizes } from '../grid';
+import { TILE_GAP } from '../grid';
+import type { TileLayout } from '../hooks/useTileLayout';
+import type { Shelf } from '../shelves';
 import { CaseTile } from './CaseTile';
 import { ShelfHeading } from './ShelfHeading';
 
-interface Props extends GridRow {
-  sizes: GridSizes;
+interface Props {
+  shelf: Shelf;
+  /** Those that are drawn so far. */
+  caseIds: readonly string[];
+  layout: TileLayout;
   onOpen: (caseId: string) => void;
 }
 
 /** Compared by content, since most keystrokes give the same results as the one before. */
-export const TileRow = memo(function TileRow({ shelf, first, caseIds, ...tile }: Props): ReactNode {
+export const TileShelf = memo(function TileShelf({ shelf, caseIds, ...tile }: Props): ReactNode {
   return (
     <>
-      {first && <ShelfHeading shelf={shelf} />}
-      <View style={styles.row}>
-        {caseIds.map((caseId, place) => (
+      <ShelfHeading shelf={shelf} />
+      <View style={styles.tiles}>
+        {caseIds.map(caseId => (
           <CaseTile
-            key={place}
+            key={caseId}
             {...tile}
             cubeCase={getCase(caseId)}
             firstLook={shelf.kind === 'first-look'}
@@ -34,5 +37,10 @@ export const TileRow = memo(function TileRow({ shelf, first, caseIds, ...tile }:
 }, isEqual);
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: space.sm, paddingBottom: space.sm },
+  tiles: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    margin: -TILE_GAP / 2,
+    marginBottom: TILE_GAP / 2,
+  },
 });

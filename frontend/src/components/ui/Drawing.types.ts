@@ -9,6 +9,7 @@ interface PaintedPath {
 
 export interface DrawingProps {
   size: number;
+  viewBox: string;
   paths: readonly PaintedPath[];
   /** What a screen reader says. Without it the drawing is decoration. */
   label?: string;

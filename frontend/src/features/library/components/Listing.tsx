@@ -1,0 +1,38 @@
+import identity from 'lodash/identity';
+import { memo, useDeferredValue, useMemo, type ReactNode, type RefObject } from 'react';
+import type { ScrollView } from 'react-native';
+
+import { tilesOf } from '../grid';
+import { useFilter } from '../hooks/useFilters';
+import { useListedStars } from '../hooks/useListedStars';
+import { useOpenCase } from '../hooks/useOpenCase';
+import { useTileLayout } from '../hooks/useTileLayout';
+import { shelvesFor, type Filters } from '../shelves';
+import { NothingShown } from './NothingShown';
+import { Shelves } from './Shelves';
+
+interface Props {
+  scrollerRef: RefObject<ScrollView | null>;
+}
+
+/** The cases that the filters let through. They follow once the tap or the key has been answered. */
+export function Listing(props: Props): ReactNode {
+  return <FilteredCases {...props} filters={useDeferredValue(useFilter<Filters>(identity))} />;
+}
+
+const FilteredCases = memo(function FilteredCases({
+  filters,
+  scrollerRef,
+}: Props & { filters: Filters }): ReactNode {
+  const starred = useListedStars();
+  const shelves = useMemo(() => shelvesFor(filters, starred), [filters, starred]);
+  return (
+    <Shelves
+      tiles={useMemo(() => tilesOf(shelves, filters), [filters, shelves])}
+      layout={useTileLayout()}
+      empty={<NothingShown filters={filters} starred={starred} />}
+      scrollerRef={scrollerRef}
+      onOpen={useOpenCase(shelves)}
+    />
+  );
+});

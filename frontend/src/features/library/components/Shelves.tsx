@@ -1,0 +1,44 @@
+import type { ReactNode, RefObject } from 'react';
+import type { ScrollView } from 'react-native';
+
+import { useGrowingList } from '@/lib/useGrowingList';
+import { useRewind } from '@/lib/useRewind';
+
+import { byShelf, type Tile } from '../grid';
+import type { TileLayout } from '../hooks/useTileLayout';
+import { sectionShown, type Filters } from '../shelves';
+import { GuideInvitation } from './GuideLinks';
+import { TileShelf } from './TileShelf';
+
+interface Props {
+  tiles: readonly Tile[];
+  layout: TileLayout;
+  empty: ReactNode;
+  scrollerRef: RefObject<ScrollView | null>;
+  onOpen: (caseId: string) => void;
+}
+
+const PACE = { atOnce: 3, aFrame: 3 };
+
+const keyOf = ({ key }: Tile): string => key;
+
+const isTheBeginning = (filters: Filters): boolean =>
+  sectionShown(filters) === 'F2L' && !filters.chip && !filters.favoritesOnly;
+
+/** Draws the tiles a few each frame. */
+export function Shelves({ tiles, empty, scrollerRef, ...shared }: Props): ReactNode {
+  const drawn = useGrowingList(tiles, PACE, keyOf);
+  // The tiles of earlier filters may stay for a frame or two, and must not jump meanwhile.
+  const filters = drawn[0]?.filters;
+  useRewind(scrollerRef, filters);
+
+  if (!filters) return empty;
+  return (
+    <>
+      {isTheBeginning(filters) && <GuideInvitation />}
+      {byShelf(drawn).map(({ shelf, caseIds }) => (
+        <TileShelf key={shelf.name} shelf={shelf} caseIds={caseIds} {...shared} />
+      ))}
+    </>
+  );
+}
