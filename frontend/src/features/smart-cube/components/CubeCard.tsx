@@ -43,7 +43,9 @@ function Battery({ level }: { level: number | null }): ReactNode {
   return (
     <View accessible role="img" aria-label={`Battery ${level}%`} style={styles.battery}>
       <Icon name="battery" tone="dim" />
-      <Text variant="label">{level}%</Text>
+      <Text variant="label" capped>
+        {level}%
+      </Text>
     </View>
   );
 }
@@ -56,5 +58,5 @@ const styles = StyleSheet.create({
     columnGap: space.md,
     paddingHorizontal: space.sm,
   },
-  battery: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  battery: { alignItems: 'center' },
 });

@@ -1,6 +1,8 @@
 import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { Button, Notice } from '@/components/ui';
+import { space } from '@/theme';
 
 import { connectCube, useConnection } from '../connection';
 import { FAILURES } from '../wording';
@@ -13,10 +15,24 @@ export function FailureNotice(): ReactNode {
 
   return (
     <Notice tone="wrong" {...FAILURES[failure]}>
-      {failure !== 'unsupported' && failure !== 'no-mac' && (
-        <Button label="Try again" kind="link" onPress={() => connectCube(device)} />
+      {failure !== 'unsupported' && (
+        <View style={styles.actions}>
+          {failure !== 'no-mac' && (
+            <Button label="Try again" kind="link" onPress={() => connectCube(device)} />
+          )}
+          {(failure === 'no-mac' || failure === 'wrong-mac') && <MacForm device={device} />}
+        </View>
       )}
-      {(failure === 'no-mac' || failure === 'wrong-mac') && <MacForm device={device} />}
     </Notice>
   );
 }
+
+const styles = StyleSheet.create({
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    flexShrink: 1,
+    justifyContent: 'flex-end',
+    columnGap: space.sm,
+  },
+});

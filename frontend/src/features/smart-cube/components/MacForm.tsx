@@ -35,6 +35,7 @@ export function MacForm({ device }: { device: CubeDevice }): ReactNode {
             setError(undefined);
           }}
           onSubmitEditing={submit}
+          submitBehavior="submit"
           enterKeyHint="go"
           autoFocus
           autoCapitalize="characters"
