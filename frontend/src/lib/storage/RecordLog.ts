@@ -1,5 +1,6 @@
 import attempt from 'lodash/attempt';
 import chunk from 'lodash/chunk';
+import findLastIndex from 'lodash/findLastIndex';
 import { z } from 'zod';
 import { createStore, type StoreApi } from 'zustand';
 
@@ -121,36 +122,57 @@ export class RecordLog<T extends Logged> {
     return data !== undefined;
   }
 
-  /** Keeps `store` true to the chunks. New records are added without going over the old ones. */
+  /** Keeps `store` true to the chunks. A few new rows are taken in without going over the rest. */
   private follow(chunks: Records<Chunk>, before: Records<Chunk>): void {
     const added = rowsAdded(chunks, before);
-    const onlyNew = added?.every(([id]) => !this.latestRows.has(id)) ? added : undefined;
-    if (!onlyNew) this.latestRows.clear();
-    const rows = onlyNew ?? [...chunks.values()].flatMap(part => part.rows);
+    const few = added !== undefined && added.length <= ROWS_PER_CHUNK;
+    this.store.setState(few ? this.amend(added) : this.rebuild(chunks), true);
+  }
 
+  private amend(rows: readonly Row[]): T[] {
+    const records = this.all().slice();
     for (const row of rows) {
-      if (row[1] >= this.nextRevision(row[0]) && this.admit(row)) this.latestRows.set(row[0], row);
+      const former = this.recordOf(row[0]);
+      this.take(row);
+      const record = this.recordOf(row[0]);
+      if (former) [records, this.groupOf(former)].forEach(list => remove(list, former));
+      if (record) [records, this.groupOf(record)].forEach(list => insert(list, record));
     }
-    const fresh = rows
-      .flatMap(row => (this.latestRows.get(row[0]) === row && this.recordByRow.get(row)) || [])
-      .sort(oldestFirst);
-    const kept = onlyNew ? this.all() : [];
-    const inOrder = !kept.length || !fresh.length || oldestFirst(kept.at(-1)!, fresh[0]!) < 0;
-    const records = kept.concat(fresh);
-    if (!inOrder) records.sort(oldestFirst);
-
-    const appended = onlyNew && inOrder;
-    if (!appended) this.groups.clear();
-    for (const record of appended ? fresh : records) this.addToGroup(record);
-    this.store.setState(records, true);
+    return records;
   }
 
-  private addToGroup(record: T): void {
+  private rebuild(chunks: Records<Chunk>): T[] {
+    this.latestRows.clear();
+    this.groups.clear();
+    chunks.forEach(({ rows }) => rows.forEach(row => this.take(row)));
+    const records = [...this.latestRows.keys()].flatMap(id => this.recordOf(id) ?? []);
+    for (const record of records.sort(oldestFirst)) this.groupOf(record).push(record);
+    return records;
+  }
+
+  private take(row: Row): void {
+    if (row[1] >= this.nextRevision(row[0]) && this.admit(row)) this.latestRows.set(row[0], row);
+  }
+
+  private recordOf(id: string): T | undefined {
+    const row = this.latestRows.get(id);
+    return row && this.recordByRow.get(row);
+  }
+
+  private groupOf(record: T): T[] {
     const name = this.declaration.groupOf?.(record);
-    const group = this.groups.get(name);
-    if (group) group.push(record);
-    else this.groups.set(name, [record]);
+    if (!this.groups.has(name)) this.groups.set(name, []);
+    return this.groups.get(name)!;
   }
+}
+
+// Both look from the end, where nearly every change falls.
+function insert<T extends Logged>(list: T[], record: T): void {
+  list.splice(findLastIndex(list, other => oldestFirst(other, record) < 0) + 1, 0, record);
+}
+
+function remove<T>(list: T[], record: T): void {
+  list.splice(list.lastIndexOf(record), 1);
 }
 
 /** The rows that the chunks have gained, or `undefined` if they have changed in any other way. */
