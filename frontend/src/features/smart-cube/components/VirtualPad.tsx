@@ -4,7 +4,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 
-import { IconButton, Text } from '@/components/ui';
+import { IconButton, Text, useToastLift } from '@/components/ui';
 import { MovePad, withCaretAtEnd, type KeyPress } from '@/features/editor';
 import { useCubeColors } from '@/features/preferences';
 import { useSystemKeyboard } from '@/lib/useSystemKeyboard';
@@ -27,6 +27,8 @@ export const VirtualPad = memo(function VirtualPad(): ReactNode {
   const rotation = useStore(virtualCube.hands, hands => hands.rotation);
   const busy = useStore(virtualCube.hands, hands => hands.busy);
   const [folded, setFolded] = useState(useWindowDimensions().height < HEIGHT_FOR_KEYS);
+  const [height, setHeight] = useState(0);
+  useToastLift(height + space.lg);
   const keyed = useRef(withCaretAtEnd([]));
 
   const paste = (moves: Moves): void => {
@@ -48,6 +50,7 @@ export const VirtualPad = memo(function VirtualPad(): ReactNode {
       role="group"
       aria-label="Virtual cube"
       aria-busy={busy}
+      onLayout={event => setHeight(event.nativeEvent.layout.height)}
       style={[styles.pad, !typing && { marginBottom: Math.max(bottom, space.sm) }]}
     >
       {rotation.length > 0 && (
