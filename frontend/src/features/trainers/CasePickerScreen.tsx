@@ -6,25 +6,28 @@ import {
   type CaseSection,
 } from '@cube-trainer/core';
 import { router } from 'expo-router';
-import { useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Column, Screen, Segments, Text, TitleBar, Touchable } from '@/components/ui';
 import { CasePicture } from '@/features/pictures';
 import { useCaseBest } from '@/features/times';
+import { useGrowingList } from '@/lib/useGrowingList';
 import { size, space, useWideScreen } from '@/theme';
 
 const SECTIONS = CASE_SECTIONS.map(section => ({ value: section, label: section }));
+const PACE = { atOnce: 3, aFrame: 6 };
 
 export function CasePickerScreen(): ReactNode {
   const [section, setSection] = useState<CaseSection>('F2L');
+  const cases = useGrowingList(casesIn(section), PACE);
   return (
     <Screen>
       <TitleBar title="Case Practice" subtitle="Pick a case" />
       <Column>
         <Segments label="Section" options={SECTIONS} value={section} onChange={setSection} />
         <View style={styles.grid}>
-          {casesIn(section).map(cubeCase => (
+          {cases.map(cubeCase => (
             <CaseChoice key={cubeCase.id} cubeCase={cubeCase} />
           ))}
         </View>
@@ -33,7 +36,7 @@ export function CasePickerScreen(): ReactNode {
   );
 }
 
-function CaseChoice({ cubeCase }: { cubeCase: Case }): ReactNode {
+const CaseChoice = memo(function CaseChoice({ cubeCase }: { cubeCase: Case }): ReactNode {
   const bestMs = useCaseBest(cubeCase.id, 'smartcube');
   return (
     <Touchable
@@ -54,7 +57,7 @@ function CaseChoice({ cubeCase }: { cubeCase: Case }): ReactNode {
       </Card>
     </Touchable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -space.xs },

@@ -58,6 +58,7 @@ test('the Cross Trainer lights up each move, and plans anew after a wrong turn',
 test("Case Practice times to the section's goal, keeps the best and leads in again", async () => {
   await openApp('/trainer/case');
   await tap(screen.getByRole('tab', { name: 'OLL' }));
+  while (!screen.queryByTestId('practice-oll-27')) await settle();
   await tap(screen.getByTestId('practice-oll-27'));
   const cube = await pairCube();
 

@@ -1,14 +1,13 @@
-import { getCase } from '@cube-trainer/core';
 import { QUIZ_SECTIONS } from '@cube-trainer/core/quiz';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { ActionPanel, Button, Card, Column, EmptyState, Segments, Text } from '@/components/ui';
-import { CaseCheckbox } from '@/features/favorites';
+import { ActionPanel, Button, Column, EmptyState, Segments } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
 import { centeredColumn, space } from '@/theme';
 
 import type { CaseChoice } from '../hooks/useCaseChoice';
+import { CasePicker } from './CasePicker';
 
 const SECTIONS = QUIZ_SECTIONS.map(section => ({ value: section, label: section }));
 
@@ -45,7 +44,7 @@ export function Setup({ choice, onStart }: Props): ReactNode {
           value={setName}
           onChange={choice.chooseSet}
         />
-        <SetDetails {...choice} />
+        {setName === 'picked' ? <CasePicker {...choice} /> : <Introduction {...choice} />}
       </Column>
       <View style={styles.footer}>
         <ActionPanel
@@ -59,25 +58,7 @@ export function Setup({ choice, onStart }: Props): ReactNode {
   );
 }
 
-function SetDetails({ section, setName, sets, togglePicked }: CaseChoice): ReactNode {
-  if (setName === 'picked') {
-    return (
-      <Card flush>
-        {sets.all.map(id => (
-          <CaseCheckbox
-            key={id}
-            caseId={id}
-            checked={sets.picked.includes(id)}
-            onToggle={() => togglePicked(id)}
-          >
-            <Text variant="caption" tone="dim">
-              {getCase(id).group}
-            </Text>
-          </CaseCheckbox>
-        ))}
-      </Card>
-    );
-  }
+function Introduction({ section, setName, sets }: CaseChoice): ReactNode {
   return sets[setName].length === 0 ? (
     <EmptyState
       icon="star"

@@ -1,7 +1,7 @@
 import { casesIn } from '@cube-trainer/core';
 import type { QuizSection } from '@cube-trainer/core/quiz';
 import xor from 'lodash/xor';
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 
 import { useStarredCaseIds } from '@/features/favorites';
 
@@ -35,6 +35,6 @@ export function useCaseChoice(): CaseChoice {
     },
     chooseSection,
     chooseSet,
-    togglePicked: caseId => setPicked(earlier => xor(earlier, [caseId])),
+    togglePicked: useCallback(caseId => setPicked(earlier => xor(earlier, [caseId])), []),
   };
 }

@@ -1,9 +1,8 @@
-import { formatTime } from '@cube-trainer/core';
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Overlay } from '@/components/ui';
-import { Digits, RunningClock } from '@/features/times';
+import { RunningClock } from '@/features/times';
 import { space, themedStyles } from '@/theme';
 
 import { touchHandlers } from '../input/touchHandlers';
@@ -19,15 +18,13 @@ export function RunningCover({ stopwatch, phase }: Props): ReactNode {
   const styles = useStyles();
   // On a phone, touch stamps and this clock need not count from the same moment.
   const [shownAt] = useState(() => performance.now());
+  const read = (): number =>
+    phase.name === 'stopped' ? phase.timeMs : performance.now() - shownAt;
 
   return (
     <Overlay aria-label="Timing. Tap anywhere to stop." onRequestClose={() => stopwatch.reset()}>
       <View testID="timer-running" {...touchHandlers(stopwatch)} style={styles.cover}>
-        {phase.name === 'stopped' ? (
-          <Digits>{formatTime(phase.timeMs)}</Digits>
-        ) : (
-          <RunningClock read={() => performance.now() - shownAt} />
-        )}
+        <RunningClock read={read} />
       </View>
     </Overlay>
   );
