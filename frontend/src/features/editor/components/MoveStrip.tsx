@@ -1,14 +1,14 @@
 import { formatMove } from '@cube-trainer/core';
-import { memo, useCallback, useEffect, type ReactNode, type Ref } from 'react';
+import { useCallback, useEffect, type ReactNode, type Ref } from 'react';
 import { Pressable, ScrollView, View } from 'react-native';
 
-import { Text } from '@/components/ui';
 import { usePreference } from '@/features/preferences';
 import { radius, space, themedStyles } from '@/theme';
 
 import type { Draft } from '../Draft';
 import { useEntry } from '../hooks/useEntry';
-import { GRID_INSET, LEADING, useMoveGrid } from '../hooks/useMoveGrid';
+import { GRID_INSET, LEADING, useMoveGrid, type MoveGrid } from '../hooks/useMoveGrid';
+import { MoveWord } from './MoveWord';
 
 interface Props {
   ref: Ref<View>;
@@ -18,11 +18,26 @@ interface Props {
 }
 
 /** The moves with the caret among them. A tap puts it after that move, or else at the end. */
-export function MoveStrip({ ref, draft, mark }: Props): ReactNode {
+export function MoveStrip(props: Props): ReactNode {
+  const styles = useStyles();
+  const { scroller, grid } = useMoveGrid(usePreference('wideStyle'));
+  return (
+    <ScrollView
+      {...scroller}
+      nestedScrollEnabled
+      alwaysBounceVertical={false}
+      contentContainerStyle={styles.content}
+    >
+      <Moves {...props} grid={grid} />
+    </ScrollView>
+  );
+}
+
+function Moves({ ref, draft, mark, grid }: Props & { grid: MoveGrid }): ReactNode {
   const styles = useStyles();
   const { moves, caret } = useEntry(draft);
   const wideStyle = usePreference('wideStyle');
-  const { scroller, cellOf, reveal } = useMoveGrid(wideStyle);
+  const { first, end, cellOf, reveal } = grid;
 
   const beforeCaret = Math.max(0, caret - 1);
   useEffect(() => reveal(beforeCaret), [reveal, beforeCaret, moves]);
@@ -37,83 +52,46 @@ export function MoveStrip({ ref, draft, mark }: Props): ReactNode {
 
   const words = moves.map(move => formatMove(move, wideStyle));
   const { left, top, width, height } = cellOf(beforeCaret);
+  const last = cellOf(Math.max(moves.length - 1, mark ?? 0));
   return (
-    <ScrollView
-      {...scroller}
-      nestedScrollEnabled
-      alwaysBounceVertical={false}
-      contentContainerStyle={styles.content}
+    <Pressable
+      ref={ref}
+      testID="editor-moves"
+      role="group"
+      aria-label={[...words.slice(0, caret), 'caret', ...words.slice(caret)].join(' ')}
+      onPress={() => putCaretAfter(-1)}
+      style={[styles.words, { paddingTop: cellOf(first).top, minHeight: last.top + height }]}
     >
-      <Pressable
-        ref={ref}
-        testID="editor-moves"
-        role="group"
-        aria-label={[...words.slice(0, caret), 'caret', ...words.slice(caret)].join(' ')}
-        onPress={() => putCaretAfter(-1)}
-        style={styles.words}
-      >
-        {words.map((word, at) => {
-          // Moves behind the caret count from the end, so an edit at the caret renders none again.
-          const index = at < caret ? at : at - words.length;
-          return (
-            <MoveWord
-              key={index}
-              word={word}
-              index={index}
-              width={width}
-              marked={at === mark}
-              onPress={putCaretAfter}
-            />
-          );
-        })}
-        {mark === moves.length && <View style={{ width, height }} />}
-        {mark !== undefined && (
-          <View style={[styles.overlay, cellOf(mark)]}>
-            <View style={styles.underline} />
-          </View>
-        )}
-        <View
-          style={[
-            styles.overlay,
-            styles.caret,
-            { left: caret > 0 ? left + width : space.md, top, height: height - 2 * LEADING },
-          ]}
-        />
-      </Pressable>
-    </ScrollView>
+      {words.slice(first, end).map((word, nth) => {
+        const at = first + nth;
+        // Moves behind the caret count from the end, so an edit at the caret renders none again.
+        const index = at < caret ? at : at - words.length;
+        return (
+          <MoveWord
+            key={index}
+            word={word}
+            index={index}
+            width={width}
+            marked={at === mark}
+            onPress={putCaretAfter}
+          />
+        );
+      })}
+      {mark !== undefined && (
+        <View style={[styles.overlay, cellOf(mark)]}>
+          <View style={styles.underline} />
+        </View>
+      )}
+      <View
+        style={[
+          styles.overlay,
+          styles.caret,
+          { left: caret > 0 ? left + width : space.md, top, height: height - 2 * LEADING },
+        ]}
+      />
+    </Pressable>
   );
 }
-
-interface WordProps {
-  word: string;
-  /** A negative one counts from the end. */
-  index: number;
-  width: number;
-  marked: boolean;
-  onPress: (index: number) => void;
-}
-
-const MoveWord = memo(function MoveWord({
-  word,
-  index,
-  width,
-  marked,
-  onPress,
-}: WordProps): ReactNode {
-  const styles = useStyles();
-  return (
-    <Text
-      testID={marked ? 'editor-marked-move' : undefined}
-      variant="heading"
-      tone={marked ? 'wrong' : 'normal'}
-      center
-      onPress={() => onPress(index)}
-      style={[styles.word, { width }]}
-    >
-      {` ${word} `}
-    </Text>
-  );
-});
 
 const STROKE = 2;
 
@@ -128,8 +106,6 @@ const useStyles = themedStyles(({ colors }) => ({
     borderRadius: radius.card,
     outlineOffset: -space.xxs,
   },
-  // A browser paints each positioned box as a layer, which 200 moves would make slow.
-  word: { position: 'static', paddingVertical: LEADING },
   overlay: { position: 'absolute', pointerEvents: 'none' },
   underline: {
     height: STROKE,

@@ -7,7 +7,7 @@ import { radius, space, themedStyles, useTextScale } from '@/theme';
 
 import type { Draft } from '../Draft';
 import type { DiagnosisStore } from '../hooks/useDiagnosisStore';
-import { useEntry } from '../hooks/useEntry';
+import { useEntryPart } from '../hooks/useEntry';
 import { lineHeightAt } from '../hooks/useMoveGrid';
 import { ROOM_TO_STACK, type Layout } from '../layout';
 import { markOf } from '../verdict/standing';
@@ -29,8 +29,8 @@ interface Props {
 /** The moves as they are read, above the text that they are read from. */
 export function MovesBox({ draft, diagnoses, layout, field, strip, onPick }: Props): ReactNode {
   const styles = useStyles();
-  const entry = useEntry(draft);
-  const { text, mistake } = entry;
+  const mistake = useEntryPart(draft, entry => entry.mistake);
+  const empty = useEntryPart(draft, entry => entry.text === '');
   const mark = useStore(diagnoses, markOf);
   const line = lineHeightAt(useTextScale());
   // More moves scroll rather than push the verdict down.
@@ -40,17 +40,17 @@ export function MovesBox({ draft, diagnoses, layout, field, strip, onPick }: Pro
     <View style={[styles.box, mistake && styles.unreadable]}>
       <View style={[styles.reading, { height }]}>
         {mistake ? (
-          <MarkedText text={text} mistake={mistake} />
+          <MarkedText text={draft.entry.text} mistake={mistake} />
         ) : (
           <MoveStrip ref={strip} draft={draft} mark={mark} />
         )}
-        {text === '' && (
+        {empty && (
           <View style={[styles.offer, { height: line }]}>
             <BuiltInPicker cubeCase={draft.cubeCase} onPick={onPick} />
           </View>
         )}
       </View>
-      <TypingField ref={field} entry={entry} roomy={layout !== 'short'} run={draft.run} />
+      <TypingField ref={field} draft={draft} roomy={layout !== 'short'} />
     </View>
   );
 }

@@ -5,51 +5,67 @@ import { Icon, Input, Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
 import { font, radius, size, space, themedStyles, typeScale } from '@/theme';
 
-import type { Command, Entry } from '../editing/editor';
-
-const PENCIL = <Icon name="edit-3" size={size.smallIcon} tone="dim" />;
+import type { Draft } from '../Draft';
+import { useEntryPart } from '../hooks/useEntry';
 
 interface Props {
   ref: RefObject<TextInput | null>;
-  entry: Entry;
+  draft: Draft;
   /** Whether there is room for the pencil and the count. */
   roomy: boolean;
-  run: (command: Command) => void;
 }
 
-/** The whole algorithm as text. It is multiline because a line's end closes a `//` comment. */
-export function TypingField({ ref, entry, roomy, run }: Props): ReactNode {
+/** The whole algorithm as text. */
+export function TypingField({ ref, draft, roomy }: Props): ReactNode {
   const styles = useStyles();
   return (
     <View style={[styles.row, roomy && styles.roomy]}>
-      {roomy && PENCIL}
-      <Input
-        ref={ref}
-        testID="editor-text"
-        aria-label="Type or paste the algorithm"
-        placeholder="Type or paste"
-        value={entry.text}
-        onChangeText={text => run({ text })}
-        onSelectionChange={event => {
-          // Phones also report a selection when the keys rewrite the text.
-          if (ref.current?.isFocused()) run({ cursor: event.nativeEvent.selection.end });
-        }}
-        multiline
-        submitBehavior="blurAndSubmit"
-        enterKeyHint="done"
-        autoCapitalize="none"
-        autoComplete="off"
-        autoCorrect={false}
-        spellCheck={false}
-        hitSlop={{ top: space.md, bottom: space.md }}
-        style={[styles.input, entry.text !== '' && styles.moves]}
-      />
-      {roomy && (
-        <Text variant="caption" tone="dim" style={styles.count}>
-          {!entry.mistake && countOf(entry.moves.length, 'move')}
-        </Text>
-      )}
+      {roomy && <Icon name="edit-3" size={size.smallIcon} tone="dim" />}
+      <Field ref={ref} draft={draft} />
+      {roomy && <MoveCount draft={draft} />}
     </View>
+  );
+}
+
+/** It is multiline because a line's end closes a `//` comment. */
+function Field({ ref, draft }: Omit<Props, 'roomy'>): ReactNode {
+  const styles = useStyles();
+  const value = useEntryPart(draft, entry => entry.text);
+  return (
+    <Input
+      ref={ref}
+      testID="editor-text"
+      aria-label="Type or paste the algorithm"
+      placeholder="Type or paste"
+      value={value}
+      onChangeText={text => draft.run({ text })}
+      onSelectionChange={event => {
+        // Phones also report a selection when the keys rewrite the text.
+        if (ref.current?.isFocused()) draft.run({ cursor: event.nativeEvent.selection.end });
+      }}
+      multiline
+      submitBehavior="blurAndSubmit"
+      enterKeyHint="done"
+      autoCapitalize="none"
+      autoComplete="off"
+      autoCorrect={false}
+      spellCheck={false}
+      hitSlop={{ top: space.md, bottom: space.md }}
+      style={[styles.input, value !== '' && styles.moves]}
+    />
+  );
+}
+
+function MoveCount({ draft }: { draft: Draft }): ReactNode {
+  const styles = useStyles();
+  const count = useEntryPart(
+    draft,
+    ({ mistake, moves }) => !mistake && countOf(moves.length, 'move')
+  );
+  return (
+    <Text variant="caption" tone="dim" capped style={styles.count}>
+      {count}
+    </Text>
   );
 }
 

@@ -16,20 +16,28 @@ export const lineHeightAt = (textScale: number): number =>
 const LETTER_WIDTH = 13;
 const SPACES_WIDTH = 9;
 
-interface MoveGrid {
-  scroller: ScrollViewProps & { ref: Ref<ScrollView> };
+/** How many moves above and below those in view are drawn, ready for a scroll. */
+const SPARE_MOVES = 16;
+
+type Scroller = ScrollViewProps & { ref: Ref<ScrollView> };
+
+export interface MoveGrid {
+  /** Only the moves from `first` up to `end` need drawing, so a key costs the same at any length. */
+  first: number;
+  end: number;
   cellOf: (index: number) => { left: number; top: number; width: number; height: number };
   /** Scrolls as little as it takes to show that move. */
   reveal: (index: number) => void;
 }
 
 /** Moves stand in equal cells, each a full touch target, so no move's place has to be measured. */
-export function useMoveGrid(wideStyle: WideStyle): MoveGrid {
+export function useMoveGrid(wideStyle: WideStyle): { scroller: Scroller; grid: MoveGrid } {
   const scale = useTextScale();
   const ref = useRef<ScrollView>(null);
   const scrolled = useRef(0);
   const [room, setRoom] = useState(useWindowDimensions().width - 2 * space.gutter);
   const [roomHeight, setRoomHeight] = useState(size.touch);
+  const [topLine, setTopLine] = useState(0);
 
   const widest = formatMove(moveOf('d', 2), wideStyle).length * LETTER_WIDTH + SPACES_WIDTH;
   const lineWidth = room - 2 * GRID_INSET;
@@ -41,28 +49,37 @@ export function useMoveGrid(wideStyle: WideStyle): MoveGrid {
     (index: number) => {
       const top = Math.floor(index / columns) * height;
       const y = clamp(scrolled.current, top + height - roomHeight, top);
+      if (y === scrolled.current) return;
+      setTopLine(Math.floor(y / height));
       // Android runs a frame's scrolls before its layout, and so would stop short of a new line.
-      if (y !== scrolled.current)
-        requestAnimationFrame(() => ref.current?.scrollTo({ y, animated: false }));
+      requestAnimationFrame(() => ref.current?.scrollTo({ y, animated: false }));
     },
     [columns, height, roomHeight]
   );
 
+  const spareLines = Math.ceil(SPARE_MOVES / columns);
   return {
     scroller: {
       ref,
       scrollEventThrottle: 16,
-      onScroll: event => (scrolled.current = event.nativeEvent.contentOffset.y),
+      onScroll: ({ nativeEvent: { contentOffset } }) => {
+        scrolled.current = contentOffset.y;
+        setTopLine(Math.floor(contentOffset.y / height));
+      },
       onLayout: event => setRoomHeight(event.nativeEvent.layout.height),
       // A browser gives a screen no size while another covers it.
       onContentSizeChange: contentWidth => contentWidth > 0 && setRoom(contentWidth),
     },
-    cellOf: index => ({
-      left: GRID_INSET + (index % columns) * width,
-      top: Math.floor(index / columns) * height,
-      width,
-      height,
-    }),
-    reveal,
+    grid: {
+      first: Math.max(0, topLine - spareLines) * columns,
+      end: (topLine + Math.ceil(roomHeight / height) + spareLines) * columns,
+      cellOf: index => ({
+        left: GRID_INSET + (index % columns) * width,
+        top: Math.floor(index / columns) * height,
+        width,
+        height,
+      }),
+      reveal,
+    },
   };
 }
