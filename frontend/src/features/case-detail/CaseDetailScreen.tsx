@@ -82,7 +82,7 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
         // The note comes last, so this keeps it above the keyboard.
         onResize={() => typingNote && scroll.toEnd()}
       >
-        {hasSlot && (
+        {cubeIsUp && hasSlot && (
           <Card flush>
             <SwitchRow
               label="Mirror to the left slot"
@@ -114,8 +114,10 @@ function CaseDetail({ cubeCase }: { cubeCase: Case }): ReactNode {
           </>
         )}
       </StudyLayout>
-      <CasePager cubeCase={cubeCase} />
-      <ListSheet caseIds={[cubeCase.id]} visible={listsOpen} onClose={() => setListsOpen(false)} />
+      {cubeIsUp && <CasePager cubeCase={cubeCase} />}
+      {listsOpen && (
+        <ListSheet caseIds={[cubeCase.id]} visible onClose={() => setListsOpen(false)} />
+      )}
     </Screen>
   );
 }

@@ -1,14 +1,28 @@
 import { GLView } from 'expo-gl';
 import noop from 'lodash/noop';
-import { Platform } from 'react-native';
-import { Gesture } from 'react-native-gesture-handler';
+import type { ReactNode } from 'react';
+import { Platform, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import { withDecay, withTiming } from 'react-native-reanimated';
+import RootSibling from 'react-native-root-siblings';
 
-import { hasGl } from './hasGl';
-import { loadScene } from './loadScene';
-import { cubeMesh } from './mesh';
+import { useOrbit } from './hooks/useOrbit';
+import { hasGl } from './scene/hasGl';
+import { loadScene } from './scene/loadScene';
+import { HOME } from './scene/look';
+import { cubeMesh } from './scene/mesh';
 
 const nextTask = (): Promise<void> => new Promise(resume => setTimeout(resume, 0));
+const nextFrame = (): Promise<number> => new Promise(resume => requestAnimationFrame(resume));
+
+/** The app's first gesture takes as long to attach as a cube's scene takes to build. */
+function EmptyOrbit(): ReactNode {
+  return (
+    <GestureDetector gesture={useOrbit(HOME, false).drag}>
+      <View collapsable={false} />
+    </GestureDetector>
+  );
+}
 
 /** In short tasks, so that the screen on show stays smooth. */
 async function rehearse(): Promise<void> {
@@ -18,9 +32,12 @@ async function rehearse(): Promise<void> {
   const Scene = await loadScene();
   await nextTask();
   // Metro evaluates a module at its first use. These start nothing, but count as one.
-  Gesture.Pan();
   withDecay({});
   withTiming(0);
+  const understudy = new RootSibling(<EmptyOrbit />);
+  await nextFrame();
+  await nextFrame();
+  understudy.destroy();
 
   // A browser compiles scripts and shaders at their first use, and keeps them for later contexts.
   if (Platform.OS !== 'web') return;
