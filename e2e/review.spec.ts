@@ -56,3 +56,12 @@ test('a shuffled round has every case once, and a bad link leads back', async ({
   await page.goto('/review?cases=oll-99');
   await expect(page.getByText('Nothing to review')).toBeVisible();
 });
+
+test('a PLL is asked as a real cube shows it, and answered with its arrows', async ({ page }) => {
+  await page.goto('/review?cases=pll-t');
+  // The cube's body is one black shape, and the arrows are another.
+  const blackShapes = page.getByRole('img').locator('path[fill="#141416"]');
+  await expect(blackShapes).toHaveCount(1);
+  await button(page, 'Show the algorithm').click();
+  await expect(blackShapes).toHaveCount(2);
+});

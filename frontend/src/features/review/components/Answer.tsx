@@ -1,16 +1,22 @@
-import { solutionFrom, stepMask, type Case } from '@cube-trainer/core';
+import { explainCase, solutionFrom, stepMask, type Case } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Card, Column, Heading, Text } from '@/components/ui';
 import { useCaseView, usePreferred } from '@/features/algorithms';
 import { useNote } from '@/features/favorites';
+import { CasePicture } from '@/features/pictures';
 import { PlayerPanel, usePlayer } from '@/features/playback';
+import { useCubeColors } from '@/features/preferences';
+import { size, space, useTextScale } from '@/theme';
 
-/** The preferred algorithm at work on the cube, and the learner's note. */
+/** The preferred algorithm at work on the cube, the learner's note, and how to spot the case. */
 export function Answer({ cubeCase }: { cubeCase: Case }): ReactNode {
   const view = useCaseView(cubeCase);
   const solution = solutionFrom(view, usePreferred(cubeCase).moves);
   const note = useNote(cubeCase.id).trim();
+  const { recognize } = explainCase(view, useCubeColors().hold);
+  const wordsWidth = size.touch * 3 * useTextScale();
   const player = usePlayer({
     facelets: view.facelets,
     mask: stepMask(view),
@@ -34,6 +40,21 @@ export function Answer({ cubeCase }: { cubeCase: Case }): ReactNode {
           <Text>{note}</Text>
         </Card>
       )}
+      <Card style={styles.pictured}>
+        <CasePicture
+          cubeCase={cubeCase}
+          size={size.touch * 2}
+          label={`Picture of ${cubeCase.title}`}
+        />
+        <Text variant="caption" style={[styles.words, { flexBasis: wordsWidth }]}>
+          {recognize}
+        </Text>
+      </Card>
     </Column>
   );
 }
+
+const styles = StyleSheet.create({
+  pictured: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.md },
+  words: { flexGrow: 1, flexShrink: 1 },
+});

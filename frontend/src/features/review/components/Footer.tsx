@@ -24,8 +24,8 @@ export function Footer({ ref, main, other }: Props): ReactNode {
   return (
     <View style={[styles.footer, { paddingBottom: bottom }]}>
       <View style={styles.buttons}>
-        {other && <Button kind="secondary" {...other} style={styles.button} />}
-        <Button ref={ref} {...main} style={styles.button} />
+        {other && <Button capped kind="secondary" {...other} style={styles.button} />}
+        <Button ref={ref} capped {...main} style={styles.button} />
       </View>
     </View>
   );

@@ -16,7 +16,7 @@ interface Props {
   onReveal: () => void;
 }
 
-/** The case without its name, which would do the recognizing for the learner. */
+/** The case without its name or arrows, which would do the recognizing for the learner. */
 export function Question({ cubeCase, onReveal }: Props): ReactNode {
   const styles = useStyles();
   const { height } = useWindowDimensions();
@@ -33,6 +33,7 @@ export function Question({ cubeCase, onReveal }: Props): ReactNode {
         </Text>
         <CasePicture
           cubeCase={cubeCase}
+          arrows={false}
           size={Math.round(height * PICTURE_SHARE)}
           label={explainCase(view, hold).recognize}
         />
