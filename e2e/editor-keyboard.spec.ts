@@ -65,6 +65,35 @@ test('a hardware keyboard keys in moves and presses the keys on screen', async (
   await expect(text).toHaveValue("R U' B B r2");
 });
 
+test('a toast stays clear of the keys, wherever the keyboard is', async ({ page }) => {
+  await page.getByTestId('editor-text').fill('R Q');
+  const toast = page.getByText('Correct the marked text first');
+  const overlap = async () => {
+    const [keys, words] = [await boxOf(page, 'move-keyboard'), (await toast.boundingBox())!];
+    return Math.min(keys.y + keys.height, words.y + words.height) - Math.max(keys.y, words.y);
+  };
+  for (let place = 0; place < 2; place++) {
+    await keyIn(page, 'U');
+    await expect.poll(overlap).toBeLessThan(0);
+    await page.getByTestId('keyboard-handle').press('Enter');
+  }
+});
+
+test('any of 200 moves can be scrolled to and tapped', async ({ page }) => {
+  const moves = page.getByTestId('editor-moves');
+  await page.getByTestId('editor-text').fill('B (R U)99 F');
+  await moves.getByText('F').hover();
+  await page.mouse.wheel(0, -2000);
+  await moves.getByText('B').click();
+  await keyIn(page, '2');
+  await expect(page.getByTestId('editor-text')).toHaveValue(/^B2 R U/);
+
+  await page.keyboard.press('End');
+  await expect(moves.getByText('F')).toBeInViewport();
+  await page.getByTestId('editor-text').fill('D');
+  await expect(moves.getByText('D')).toBeInViewport();
+});
+
 test.describe('on the smallest phone', () => {
   test.use({ viewport: { width: 320, height: 568 }, hasTouch: true, colorScheme: 'dark' });
 

@@ -1,7 +1,10 @@
 import type * as phone from './moveFocus';
 
-/** Not after a click, where a button that got the focus would also get the space bar. */
+/** After a click no control takes the focus, since it would take the space bar with it. */
 export const moveFocus: typeof phone.moveFocus = target => {
-  if (document.querySelector(':focus-visible'))
-    requestAnimationFrame(() => target.current?.focus());
+  const byKeyboard = document.querySelector(':focus-visible') !== null;
+  requestAnimationFrame(() => {
+    const element = target.current as unknown as HTMLElement | null;
+    if (byKeyboard || element?.tabIndex === -1) element?.focus();
+  });
 };

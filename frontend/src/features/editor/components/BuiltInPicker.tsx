@@ -22,7 +22,7 @@ export function BuiltInPicker({ cubeCase, onPick }: Props): ReactNode {
   }));
   return (
     <>
-      <Chip label={TITLE} onPress={() => setOpen(true)} />
+      <Chip capped label={TITLE} onPress={() => setOpen(true)} />
       <MenuSheet visible={open} title={TITLE} items={items} onClose={() => setOpen(false)} />
     </>
   );

@@ -35,6 +35,7 @@ export function EditorBar({ draft, exits }: { draft: Draft; exits: Exits }): Rea
         <Button
           testID="editor-save"
           label="Save"
+          capped
           disabled={!canSave(standing)}
           onPress={exits.save}
           style={styles.save}

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useToastLift } from '@/components/ui';
 import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 import { useKeyboardDrag } from '../hooks/useKeyboardDrag';
@@ -10,6 +11,9 @@ import { GestureButton } from '../keypad/GestureButton';
 import type { KeyPress } from '../keypad/keys';
 import { MovePad } from '../keypad/MovePad';
 import { KEYBOARD_MARGIN, KEYBOARD_WIDTH, keyboardHeight, type Layout } from '../layout';
+
+/** From the bottom to the top of a two-line toast in its usual place. */
+const ROOM_FOR_A_TOAST = size.touch * 3.5;
 
 interface Props {
   layout: Layout;
@@ -26,6 +30,8 @@ export function FloatingKeyboard({ layout, onKey }: Props): ReactNode {
     Math.max(0, area.width - KEYBOARD_WIDTH),
     Math.max(0, area.height - height)
   );
+  const top = KEYBOARD_MARGIN[layout] + drag.rise + height;
+  useToastLift(drag.rise < ROOM_FOR_A_TOAST ? top + space.xxs : undefined);
   const sideways = layout === 'short';
 
   return (

@@ -44,7 +44,13 @@ export function Tools({ draft: { store, run } }: { draft: Draft }): ReactNode {
         onPress={redo}
       />
       {TRANSFORMS.map(name => (
-        <Chip key={name} label={capitalize(name)} disabled={!hasMoves} onPress={() => run(name)} />
+        <Chip
+          key={name}
+          capped
+          label={capitalize(name)}
+          disabled={!hasMoves}
+          onPress={() => run(name)}
+        />
       ))}
     </View>
   );

@@ -6,7 +6,7 @@ import { useShallow } from 'zustand/react/shallow';
 
 import { Button, Notice } from '@/components/ui';
 import { useCaseView, useFormatMoves } from '@/features/algorithms';
-import { radius, size, space, typeScale, useTextScale } from '@/theme';
+import { MAX_BAR_TEXT_SCALE, radius, size, space, typeScale, useTextScale } from '@/theme';
 
 import type { Draft } from '../Draft';
 import type { DiagnosisStore } from '../hooks/useDiagnosisStore';
@@ -45,13 +45,17 @@ export function Verdict({ draft, diagnoses, onFix, onSaveTo }: Props): ReactNode
       style={[styles.notice, { minHeight: WORDS_HEIGHT * scale + 2 * space.sm }]}
     >
       {diagnosis && 'moves' in diagnosis && (
-        <Button testID="editor-fix" label="Fix" onPress={() => onFix(diagnosis.moves)} />
+        <Button testID="editor-fix" label="Fix" capped onPress={() => onFix(diagnosis.moves)} />
       )}
       {diagnosis?.kind === 'other-case' && (
         <Button
           label="Save there"
+          capped
           onPress={() => onSaveTo(diagnosis.cubeCase)}
-          style={[styles.twoLines, { width: (size.touch + space.md) * scale }]}
+          style={[
+            styles.twoLines,
+            { width: (size.touch + space.md) * Math.min(scale, MAX_BAR_TEXT_SCALE) },
+          ]}
         />
       )}
     </Notice>

@@ -21,6 +21,8 @@ interface KeyboardDrag {
   gesture: PanGesture;
   style: AnimatedStyle<ViewStyle>;
   docked: boolean;
+  /** How far above its dock it rests. */
+  rise: number;
   /** For those who can't drag: from the dock to the top, and from anywhere else to the dock. */
   hop: () => void;
 }
@@ -60,5 +62,11 @@ export function useKeyboardDrag(roomX: number, roomY: number): KeyboardDrag {
   });
 
   const docked = stored.left === 0 && stored.up === 0;
-  return { gesture, style, docked, hop: () => remember(docked ? TOP : DOCK) };
+  return {
+    gesture,
+    style,
+    docked,
+    rise: stored.up * roomY,
+    hop: () => remember(docked ? TOP : DOCK),
+  };
 }

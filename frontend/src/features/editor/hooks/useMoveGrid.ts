@@ -35,6 +35,7 @@ export function useMoveGrid(wideStyle: WideStyle): { scroller: Scroller; grid: M
   const scale = useTextScale();
   const ref = useRef<ScrollView>(null);
   const scrolled = useRef(0);
+  const frame = useRef(0);
   const [room, setRoom] = useState(useWindowDimensions().width - 2 * space.gutter);
   const [roomHeight, setRoomHeight] = useState(size.touch);
   const [topLine, setTopLine] = useState(0);
@@ -49,10 +50,11 @@ export function useMoveGrid(wideStyle: WideStyle): { scroller: Scroller; grid: M
     (index: number) => {
       const top = Math.floor(index / columns) * height;
       const y = clamp(scrolled.current, top + height - roomHeight, top);
-      if (y === scrolled.current) return;
       setTopLine(Math.floor(y / height));
+      cancelAnimationFrame(frame.current);
+      if (y === scrolled.current) return;
       // Android runs a frame's scrolls before its layout, and so would stop short of a new line.
-      requestAnimationFrame(() => ref.current?.scrollTo({ y, animated: false }));
+      frame.current = requestAnimationFrame(() => ref.current?.scrollTo({ y, animated: false }));
     },
     [columns, height, roomHeight]
   );
