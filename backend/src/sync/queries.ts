@@ -1,5 +1,5 @@
 import type { StampedRecord, SyncTotals } from '@cube-trainer/core/api';
-import { and, eq, gt, inArray, sql } from 'drizzle-orm';
+import { and, eq, gt, sql } from 'drizzle-orm';
 
 import type { Database } from '../database/open';
 import { syncRecords, syncTotals } from './tables';
@@ -30,7 +30,7 @@ export async function findRecords(
   const rows = await db
     .select()
     .from(syncRecords)
-    .where(and(eq(syncRecords.userId, userId), inArray(syncRecords.key, keys)));
+    .where(and(eq(syncRecords.userId, userId), eq(syncRecords.key, sql`any(${sql.param(keys)})`)));
   return new Map(rows.map(row => [row.key, row]));
 }
 
@@ -48,14 +48,22 @@ export function findRecordsAfter(
     .limit(limit);
 }
 
+/** Each column goes as one array, since a parameter for each value nearly doubles the cost. */
 export async function putRecords(
   db: Database,
   userId: string,
   records: ReadonlyMap<string, StampedRecord>
 ): Promise<void> {
+  const keys = sql.param([...records.keys()]);
+  const texts = sql.param([...records.values()].map(({ record }) => JSON.stringify(record)));
+  const stamps = sql.param([...records.values()].map(({ stamp }) => stamp));
   await db
     .insert(syncRecords)
-    .values([...records].map(([key, stamped]) => ({ userId, key, ...stamped })))
+    .select(
+      sql`select ${userId}::uuid, key, record::json, stamp
+        from unnest(${keys}::text[], ${texts}::text[], ${stamps}::bigint[])
+        as upload(key, record, stamp)`
+    )
     .onConflictDoUpdate({
       target: [syncRecords.key, syncRecords.userId],
       set: { record: sql`excluded.record`, stamp: sql`excluded.stamp` },

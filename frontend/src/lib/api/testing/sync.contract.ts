@@ -39,6 +39,13 @@ describeContract('sync', world => {
     expect(await ann.get()).toEqual([variant('a'), CHOICE, SETTING]);
   });
 
+  test("a variant's text comes back as it was, whatever its comment holds", async () => {
+    const { put, get } = await subscriber();
+    const record = variant('a', { moves: `${SUNES[0]} // {"a", NULL} \\ ' \0 \ud800 左手` });
+    await put(record);
+    expect(await get()).toEqual([record]);
+  });
+
   test('it needs Premium, and what was synced outlives an expiry', async () => {
     const refusal = { kind: 'refused', status: 403, message: 'Sync needs Premium.' };
     await expect((await world.signUp('Ben')).api.downloadRecords(0)).rejects.toMatchObject(refusal);
