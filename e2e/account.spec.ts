@@ -1,4 +1,4 @@
-import { signIn, signUp, submitSignInForm, subscribe } from './support/account';
+import { signIn, signUp, submitSignInForm, subscribe, uniqueName } from './support/account';
 import { expect, expectAccessible, test } from './support/fixtures';
 
 test('an account is made, left, entered again and deleted', async ({ page }) => {
@@ -22,6 +22,32 @@ test('an account is made, left, entered again and deleted', async ({ page }) => 
   await button('Sign in').click();
   await submitSignInForm(page, name);
   await expect(page.getByText('Wrong username or password.')).toBeVisible();
+});
+
+test('a keyboard keeps its place through Escape, a refusal, sign-in and sign-out', async ({
+  page,
+}) => {
+  const row = page.getByRole('button', { name: /^Sign (in For|out)/ });
+  const submit = page.getByTestId('sign-in-submit');
+  await page.goto('/settings');
+  await row.press('Enter');
+  await expect(page.getByLabel('Username')).toBeFocused();
+  await page.keyboard.type(uniqueName());
+  await page.keyboard.press('Escape');
+  await expect(row).toBeFocused();
+
+  await page.keyboard.press('Enter');
+  await page.getByLabel('Password').fill('correct horse');
+  await submit.press('Enter');
+  await expect(page.getByText('Wrong username or password.')).toBeVisible();
+  await expect(submit).toBeFocused();
+  for (const key of ['Tab', 'Enter', 'Shift+Tab', 'Enter']) await page.keyboard.press(key);
+  await expect(row).toContainText('Sign out');
+  await expect(row).toBeFocused();
+
+  await page.keyboard.press('Enter');
+  await expect(row).toContainText('Sign in');
+  await expect(row).toBeFocused();
 });
 
 test('a 401 signs out but keeps Premium, and a second window follows a sign-in', async ({

@@ -23,7 +23,10 @@ test('check 12: the opponent wins two rounds and is shown as the winner', async 
   test.slow();
   const rival = await (await browser.newContext()).newPage();
   const both = <T>(act: (player: Page) => Promise<T>) => Promise.all([act(page), act(rival)]);
-  const [, rivalName] = await Promise.all([signUp(page), signUp(rival, uniqueName('Bob'))]);
+  const [, rivalName] = await Promise.all([
+    signUp(page),
+    signUp(rival, uniqueName('W'.repeat(25))),
+  ]);
 
   await findOpponent(page);
   await expect(page.getByText('Looking for an opponent')).toBeVisible();
@@ -33,6 +36,7 @@ test('check 12: the opponent wins two rounds and is shown as the winner', async 
     await both(player => expect(player.getByText(`Round ${round} of 3`)).toBeVisible());
     if (round === 2) {
       await page.reload();
+      await expect(page.getByRole('timer')).toHaveText(/^\d:\d\d$/);
       await connectVirtualCube(page);
       await expect(page.getByTestId('arena-round')).toContainText('Lost');
       await expectAccessible(page);
@@ -51,6 +55,9 @@ test('check 12: the opponent wins two rounds and is shown as the winner', async 
   }
 
   await expect(page.getByRole('heading', { name: `${rivalName} wins` })).toBeVisible();
+  const winner = page.getByRole('heading').getByText(rivalName, { exact: true });
+  await expect(winner).toHaveCSS('text-overflow', 'ellipsis');
+  await expect(winner).toBeInViewport({ ratio: 1 });
   await expect(page.getByText('Match finished')).toBeVisible();
   await expect(rival.getByRole('heading', { name: 'You win' })).toBeVisible();
   await expectAccessible(page);

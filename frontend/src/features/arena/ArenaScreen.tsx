@@ -11,7 +11,7 @@ export function ArenaScreen(): ReactNode {
     <Visit key={account.id} userId={account.id} />
   ) : (
     <ArenaPage>
-      <SignInPrompt message="Sign in to race other players on your smart cube." />
+      <SignInPrompt offer="Race other players on your smart cube." />
     </ArenaPage>
   );
 }

@@ -1,5 +1,6 @@
 import { screen } from '@testing-library/react-native';
 
+import { api } from '@/lib/api';
 import { ArenaPlayer } from '@/lib/api/testing/ArenaPlayer';
 import { signUp } from '@/testing/account';
 import { openApp, restartApp, settle, tap } from '@/testing/app';
@@ -48,7 +49,7 @@ it('check 12: the opponent wins two rounds and is shown as the winner', async ()
     await cube.turn(solution);
     expect(screen.getByTestId('arena-score')).toHaveTextContent(score);
   }
-  shows('Bob wins');
+  expect(screen.getByRole('heading', { name: 'Bob wins' })).toBeOnTheScreen();
   shows('Match finished');
   expect(bob.match).toMatchObject({ state: 'finished', winner: bob.match!.players[1]!.id });
 
@@ -58,7 +59,7 @@ it('check 12: the opponent wins two rounds and is shown as the winner', async ()
 
 it('asks for sign-in, a connection and a real cube', async () => {
   await openApp('/arena');
-  expect(screen.getByRole('button', { name: 'Sign in' })).toBeOnTheScreen();
+  shows('Sign in to compete');
   await signUp();
   server().online = false;
   await restartApp('/arena');
@@ -119,6 +120,16 @@ it('reports a solve that ended offline, and wins the round when the opponent run
   void bob.connect();
   await settle(40_000);
   expect(screen.getByTestId('arena-round')).toHaveTextContent(/^\d\.\d\dRound 1WonDNF$/);
+  shows('Round won. Get ready');
+});
+
+it('hands the match to another device, and takes it back', async () => {
+  await enterMatch();
+  void new ArenaPlayer(api).join();
+  await settle();
+  shows('Playing somewhere else');
+  await press('Play here');
+  shows('Round 1 of 3');
 });
 
 it('returns to the match after Back and after a restart, and wins by forfeit', async () => {

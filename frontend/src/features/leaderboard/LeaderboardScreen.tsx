@@ -23,7 +23,7 @@ export function LeaderboardScreen(): ReactNode {
             <Board section={section} account={account} />
           </>
         ) : (
-          <SignInPrompt message="Sign in to see the fastest averages and your own rank." />
+          <SignInPrompt offer="See the fastest averages and your own rank." />
         )}
       </Column>
     </Screen>

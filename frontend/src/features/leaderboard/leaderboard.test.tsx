@@ -29,8 +29,13 @@ async function openAsAnn(url = '/leaderboard') {
   return { bob: api, published };
 }
 
-it('asks for sign-in, starts empty, and offers a retry offline', async () => {
+it('offers a retry offline, asks for sign-in online, and starts empty', async () => {
+  server().online = false;
   await openApp('/leaderboard?section=OLL');
+  expect(screen.getByText('Online only')).toBeOnTheScreen();
+  server().online = true;
+  await press('Retry');
+  expect(screen.queryByText('Online only')).toBeNull();
   expect(screen.getByRole('button', { name: 'Sign in' })).toBeOnTheScreen();
   await signUp();
   expect(screen.getByText('No OLL times yet')).toBeOnTheScreen();

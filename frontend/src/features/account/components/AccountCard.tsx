@@ -21,25 +21,26 @@ export function AccountCard(): ReactNode {
 
   return (
     <Card flush>
+      {account && <Row icon="user" label={account.displayName} detail="Signed in" />}
+      {/* The two share a place in the tree, so the focus stays when one turns into the other. */}
       {account ? (
-        <>
-          <Row icon="user" label={account.displayName} detail="Signed in" />
-          <Row icon="log-out" label="Sign out" trailing={null} onPress={() => void signOut()} />
-          <Row
-            icon="trash-2"
-            label="Delete account"
-            tone="wrong"
-            trailing={null}
-            disabled={deletion.isPending}
-            onPress={() => setSheet('delete')}
-          />
-        </>
+        <Row icon="log-out" label="Sign out" trailing={null} onPress={() => void signOut()} />
       ) : (
         <Row
           icon="user"
           label="Sign in"
           detail="For sync, leaderboards and the Arena"
           onPress={() => setSheet('sign-in')}
+        />
+      )}
+      {account && (
+        <Row
+          icon="trash-2"
+          label="Delete account"
+          tone="wrong"
+          trailing={null}
+          disabled={deletion.isPending}
+          onPress={() => setSheet('delete')}
         />
       )}
       <SignInSheet visible={sheet === 'sign-in'} onClose={close} />

@@ -19,7 +19,7 @@ const PASSWORD_HINT = `At least ${PASSWORD_LENGTH.min} characters. Keep it safe,
 
 export function SignInSheet({ visible, reason, onClose, onSignedIn }: Props): ReactNode {
   const passwordField = useRef<TextInput>(null);
-  const { values, faults, failure, busy, change, submit } = useSignInForm(() => {
+  const { values, faults, failure, busy, change, submit } = useSignInForm(visible, () => {
     onClose();
     onSignedIn?.();
   });

@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { z } from 'zod';
 
 import { signIn } from '../session';
+import { useServerCheck } from './useServerCheck';
 
 type Values = Required<SignIn>;
 
@@ -11,7 +12,7 @@ interface SignInForm {
   values: Values;
   /** What is wrong with each field, once the user has tried to submit. */
   faults: Partial<Record<keyof Values, string[]>>;
-  /** Why the last attempt failed. */
+  /** Why the last attempt failed or, before the first, why it would. */
   failure: string | undefined;
   busy: boolean;
   change(values: Partial<Values>): void;
@@ -20,17 +21,18 @@ interface SignInForm {
 
 const BLANK: Values = { username: '', password: '', create: false };
 
-export function useSignInForm(onSignedIn: () => void): SignInForm {
+export function useSignInForm(open: boolean, onSignedIn: () => void): SignInForm {
   const [values, setValues] = useState(BLANK);
   const [tried, setTried] = useState(false);
   // Otherwise the mutation would keep the password in memory.
   const request = useMutation({ mutationFn: signIn, gcTime: 0 });
+  const server = useServerCheck(open);
   const { data, error } = signInSchema.safeParse(values);
 
   return {
     values,
     faults: tried && error ? z.flattenError(error).fieldErrors : {},
-    failure: request.error?.message,
+    failure: (tried ? request : server).error?.message,
     busy: request.isPending,
     change(changed) {
       setValues(before => ({ ...before, ...changed }));

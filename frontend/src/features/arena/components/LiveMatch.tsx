@@ -1,10 +1,9 @@
 import type { MatchView, Play } from '@cube-trainer/core/arena';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { Notice, Text } from '@/components/ui';
-import { space } from '@/theme';
 
+import { outcomesOf } from '../outcomes';
 import { Countdown } from './Countdown';
 import { RoundList } from './RoundList';
 import { RoundSolve } from './RoundSolve';
@@ -23,23 +22,17 @@ export function LiveMatch({ match, seat, receivedAt, onPlay }: Props): ReactNode
   const { forfeitsInMs } = match.players[1 - seat]!;
   const done = times[seat] !== null;
   const waiting = started ? done : ready[seat];
-  const task = started ? 'Go!' : 'Get ready';
+  // On a small screen the list of rounds is out of sight, and a round can end in mid-solve.
+  const lastOutcome = outcomesOf(match, seat).at(-1)?.toLowerCase();
+  const preparation = lastOutcome ? `Round ${lastOutcome}. Get ready` : 'Get ready';
+  const task = started ? 'Go!' : preparation;
 
   return (
     <>
       <Scoreboard match={match} seat={seat} />
-      <View style={styles.task}>
-        <Text
-          variant="heading"
-          role="heading"
-          aria-level={2}
-          aria-live="polite"
-          style={styles.words}
-        >
-          {waiting ? 'Wait for your opponent' : task}
-        </Text>
-        <Countdown until={receivedAt + (match.deadlineInMs ?? 0)} />
-      </View>
+      <Text variant="heading" role="heading" aria-level={2} aria-live="polite" capped>
+        {waiting ? 'Wait for your opponent' : task}
+      </Text>
       {!done && (
         <SmartCubeOnly>
           <RoundSolve key={match.rounds.length} match={match} onPlay={onPlay} />
@@ -54,8 +47,3 @@ export function LiveMatch({ match, seat, receivedAt, onPlay }: Props): ReactNode
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  task: { flexDirection: 'row', alignItems: 'center', gap: space.md },
-  words: { flex: 1 },
-});

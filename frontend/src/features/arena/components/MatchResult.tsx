@@ -2,7 +2,7 @@ import { AWAY_MS, type MatchView } from '@cube-trainer/core/arena';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Text } from '@/components/ui';
+import { Text, useAnnouncement } from '@/components/ui';
 import { space } from '@/theme';
 
 import { RoundList } from './RoundList';
@@ -13,16 +13,17 @@ interface Props {
   seat: number;
 }
 
-function verdictOf({ match, seat }: Props): { title: string; absent: string } {
+function verdictOf({ match, seat }: Props): { name?: string; title: string; absent: string } {
   const opponent = match.players[1 - seat]!;
   if (match.winner === null) return { title: 'No winner', absent: 'You were both' };
   return match.winner === opponent.id
-    ? { title: `${opponent.displayName} wins`, absent: 'You were' }
+    ? { name: opponent.displayName, title: ' wins', absent: 'You were' }
     : { title: 'You win', absent: 'Your opponent was' };
 }
 
 export function MatchResult(props: Props): ReactNode {
-  const { title, absent } = verdictOf(props);
+  const { name = '', title, absent } = verdictOf(props);
+  useAnnouncement(name + title);
   const message =
     props.match.state === 'finished'
       ? 'Match finished'
@@ -31,9 +32,24 @@ export function MatchResult(props: Props): ReactNode {
   return (
     <>
       <View style={styles.verdict}>
-        <Text variant="display" role="heading" aria-level={2} aria-live="polite" center>
-          {title}
-        </Text>
+        <View
+          accessible
+          role="heading"
+          aria-level={2}
+          aria-label={name + title}
+          aria-live="polite"
+          style={styles.title}
+        >
+          {/* A name can be one word that is wider than the screen, so it is cut, not broken. */}
+          {name !== '' && (
+            <Text variant="display" capped numberOfLines={1} style={styles.name}>
+              {name}
+            </Text>
+          )}
+          <Text variant="display" capped>
+            {title}
+          </Text>
+        </View>
         <Text tone="dim" center>
           {message}
         </Text>
@@ -46,4 +62,6 @@ export function MatchResult(props: Props): ReactNode {
 
 const styles = StyleSheet.create({
   verdict: { gap: space.xs, paddingVertical: space.lg },
+  title: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
+  name: { maxWidth: '100%' },
 });

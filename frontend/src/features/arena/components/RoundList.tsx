@@ -5,36 +5,35 @@ import { StyleSheet, View } from 'react-native';
 import { Card, Text } from '@/components/ui';
 import { space } from '@/theme';
 
+import { outcomesOf } from '../outcomes';
+
 const TONES = { Won: 'right', Lost: 'wrong', Tied: 'dim' } as const;
 
 /** The rounds that have been decided, with the user's times on the left. */
 export function RoundList({ match, seat }: { match: MatchView; seat: number }): ReactNode {
-  const decided = match.rounds.filter(({ times }) => !times.includes(null));
-  if (decided.length === 0) return null;
+  const outcomes = outcomesOf(match, seat);
+  if (outcomes.length === 0) return null;
 
-  const outcomeOf = (winner: string | null): keyof typeof TONES => {
-    if (winner === null) return 'Tied';
-    return winner === match.players[seat]!.id ? 'Won' : 'Lost';
-  };
+  const timeOf = (round: number, side: number): ReactNode => (
+    <Text variant="time" center capped style={styles.time}>
+      {formatRoundTime(match.rounds[round]!.times[side]!)}
+    </Text>
+  );
 
   return (
     <Card role="list" aria-label="Rounds">
-      {decided.map(({ times, winner }, index) => (
-        <View key={index} accessible role="listitem" testID="arena-round" style={styles.round}>
-          <Text variant="time" center style={styles.time} capped>
-            {formatRoundTime(times[seat]!)}
-          </Text>
+      {outcomes.map((outcome, round) => (
+        <View key={round} accessible role="listitem" testID="arena-round" style={styles.round}>
+          {timeOf(round, seat)}
           <View>
             <Text variant="caption" tone="dim" center capped>
-              Round {index + 1}
+              Round {round + 1}
             </Text>
-            <Text variant="label" tone={TONES[outcomeOf(winner)]} center capped>
-              {outcomeOf(winner)}
+            <Text variant="label" tone={TONES[outcome]} center capped>
+              {outcome}
             </Text>
           </View>
-          <Text variant="time" center style={styles.time} capped>
-            {formatRoundTime(times[1 - seat]!)}
-          </Text>
+          {timeOf(round, 1 - seat)}
         </View>
       ))}
     </Card>

@@ -62,6 +62,6 @@ function Side({ name, standing, testID }: SideProps): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  board: { flexDirection: 'row', alignItems: 'center', gap: space.xs, padding: space.sm },
+  board: { flexDirection: 'row', alignItems: 'center', gap: space.sm, padding: space.sm },
   side: { flex: 1 },
 });

@@ -2,12 +2,13 @@ import { isOver, ROUNDS, seatOf } from '@cube-trainer/core/arena';
 import type { ReactNode } from 'react';
 
 import { Loading, OnlineOnly } from '@/components/online';
-import { Button, Notice } from '@/components/ui';
+import { Button, EmptyState, Notice } from '@/components/ui';
 import { CubeScreen, useCountsAsSmart } from '@/features/smart-cube';
 
 import { useArena } from '../hooks/useArena';
 import { useLeaveWarning } from '../hooks/useLeaveWarning';
 import { ArenaPage } from './ArenaPage';
+import { Countdown } from './Countdown';
 import { LiveMatch } from './LiveMatch';
 import { Lobby } from './Lobby';
 import { MatchResult } from './MatchResult';
@@ -17,13 +18,28 @@ export function Visit({ userId }: { userId: string }): ReactNode {
   const canRace = useCountsAsSmart();
   const { match, trouble } = arena;
   const playing = match?.state === 'active';
-  useLeaveWarning(playing && !trouble);
+  const elsewhere = arena.status === 'replaced';
+  useLeaveWarning(playing && !elsewhere);
+
+  if (elsewhere) {
+    return (
+      <ArenaPage>
+        <EmptyState
+          icon="smartphone"
+          title="Playing somewhere else"
+          message="Your account has the Arena open on another device or in another window. An opponent needs an account of their own."
+        >
+          <Button label="Play here" onPress={arena.retry} />
+        </EmptyState>
+      </ArenaPage>
+    );
+  }
 
   if (trouble || arena.loading) {
     return (
       <ArenaPage>
         {trouble ? (
-          <OnlineOnly reason={trouble} onRetry={arena.retry} />
+          <OnlineOnly error={trouble} onRetry={arena.retry} />
         ) : (
           <Loading label="Loading the Arena" />
         )}
@@ -48,6 +64,7 @@ export function Visit({ userId }: { userId: string }): ReactNode {
     <CubeScreen
       title="Arena"
       subtitle={playing ? `Round ${match.rounds.length} of ${ROUNDS}` : undefined}
+      trailing={playing && <Countdown until={arena.receivedAt + (match.deadlineInMs ?? 0)} />}
     >
       {arena.status === 'lost' && (
         <Notice tone="wrong" title="Online only" detail="The connection dropped. Reconnecting…">

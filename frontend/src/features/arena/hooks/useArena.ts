@@ -13,7 +13,7 @@ import { rememberedMatch, rememberMatch } from '../rememberedMatch';
 export interface Arena extends LinkState {
   loading: boolean;
   /** Why there is nothing to show. */
-  trouble: string | undefined;
+  trouble: Error | null;
   /** Whether joining or leaving the queue is under way. */
   busy: boolean;
   findOpponent(): void;
@@ -23,11 +23,8 @@ export interface Arena extends LinkState {
   retry(): void;
 }
 
-function linkTrouble({ status, match }: LinkState): string | undefined {
-  if (status === 'replaced')
-    return 'This match is now open on another device or in another window.';
-  if (status === 'lost' && !match) return "Couldn't connect to the match.";
-  return undefined;
+function linkTrouble({ status, match }: LinkState): Error | null {
+  return status === 'lost' && !match ? new Error("Couldn't connect to the match.") : null;
 }
 
 /** The user's way through the Arena: from the lobby to the queue, the match and its result. */
@@ -80,7 +77,7 @@ export function useArena(userId: string): Arena {
     ...state,
     match: ticketIsVoid ? undefined : match,
     loading: ticket.isPending || (connecting && queue.isIdle),
-    trouble: (ticket.error ?? queue.error)?.message ?? linkTrouble(state),
+    trouble: ticket.error ?? queue.error ?? linkTrouble(state),
     busy: queue.isPending || connecting,
     findOpponent: () => queue.mutate(true),
     cancel: () => queue.mutate(false),

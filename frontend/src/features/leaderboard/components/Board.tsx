@@ -15,10 +15,9 @@ export function Board({ section, account }: { section: SolveSection; account: Us
   const { data: board, error, isFetching, refetch } = useBoard(account.id, section);
   const consent = useConsent(account.id);
 
-  if (error)
-    return (
-      <OnlineOnly reason={error.message} retrying={isFetching} onRetry={() => void refetch()} />
-    );
+  if (error) {
+    return <OnlineOnly error={error} retrying={isFetching} onRetry={() => void refetch()} />;
+  }
   if (!board) return <Loading label="Loading the leaderboard" />;
 
   return (

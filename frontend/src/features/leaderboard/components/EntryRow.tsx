@@ -1,6 +1,6 @@
 import { formatAverage } from '@cube-trainer/core';
 import type { LeaderboardEntry } from '@cube-trainer/core/api';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Text } from '@/components/ui';
@@ -10,13 +10,20 @@ const PODIUM = 3;
 /** With less room than this for the name, the time goes under it. */
 const NARROWEST_NAME = 2 * size.touch;
 
-export function EntryRow({ entry, own }: { entry: LeaderboardEntry; own: boolean }): ReactNode {
+interface Props {
+  entry: LeaderboardEntry;
+  own: boolean;
+}
+
+export const EntryRow = memo(function EntryRow({ entry, own }: Props): ReactNode {
   const styles = useStyles();
   const flexBasis = NARROWEST_NAME * useTextScale();
   return (
     <View accessible role="listitem" style={[styles.row, own && styles.own]}>
       <View style={[styles.rank, entry.rank <= PODIUM && styles.podium]}>
-        <Text variant="label">{entry.rank.toLocaleString('en-US')}</Text>
+        <Text variant="label" capped>
+          {entry.rank.toLocaleString('en-US')}
+        </Text>
       </View>
       <View style={styles.result}>
         <View style={[styles.player, { flexBasis }]}>
@@ -33,7 +40,7 @@ export function EntryRow({ entry, own }: { entry: LeaderboardEntry; own: boolean
       </View>
     </View>
   );
-}
+});
 
 const useStyles = themedStyles(({ colors }) => ({
   row: {

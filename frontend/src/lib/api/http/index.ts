@@ -3,6 +3,7 @@ import type { Credentials } from '../Credentials';
 import { arenaOverHttp } from './arena';
 import { authOverHttp } from './auth';
 import { entitlementOverHttp } from './entitlement';
+import { healthOverHttp } from './health';
 import { Http } from './Http';
 import { leaderboardOverHttp } from './leaderboard';
 import { syncOverHttp } from './sync';
@@ -10,6 +11,7 @@ import { syncOverHttp } from './sync';
 export function createHttpClient(address: string | undefined, credentials: Credentials): ApiClient {
   const http = new Http(address, credentials);
   return {
+    ...healthOverHttp(http),
     ...authOverHttp(http),
     ...entitlementOverHttp(http),
     ...syncOverHttp(http),

@@ -9,6 +9,10 @@ describeContract('accounts', world => {
   const signIn = (username: string, password = PASSWORD) =>
     world.device().api.signIn({ username, password });
 
+  test('the health check needs no account', async () => {
+    await expect(world.device().api.checkHealth()).resolves.toBeUndefined();
+  });
+
   test('a name is shown as typed, and compares trimmed, normalized and without case', async () => {
     const { user } = await world.signUp('  Zoë <b> ');
     expect(user.displayName).toBe('Zoë <b>');
