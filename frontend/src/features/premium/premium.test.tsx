@@ -32,6 +32,7 @@ async function skipDays(days: number) {
 
 test('check 11: a free user who opens Backup is shown the Premium screen instead', async () => {
   await openApp('/settings');
+  expect(within(button('Backup')).getByLabelText('Locked')).toBeVisible();
   await tap(button('Backup'));
   expectScreen('Premium');
   expect(within(screen.getByLabelText('Plans')).getAllByRole('radio')).toHaveLength(3);
@@ -99,6 +100,18 @@ test('Premium holds offline until it expires, which the screen notices, and data
   await skipDays(5);
   expectScreen('Premium');
   expect(variants.all()).toHaveLength(1);
+});
+
+test('a plan that has ended says so, until the next one is bought', async () => {
+  await openApp('/premium');
+  await signUp();
+  expect(screen.queryByText(/^Your plan ended/)).toBeNull();
+  await subscribe('m1');
+  await skipDays(32);
+  expect(screen.getByText(/^Your plan ended on/)).toBeVisible();
+  await tap(button('Subscribe'));
+  expect(screen.getByText('You have Premium')).toBeVisible();
+  expect(screen.queryByText(/^Your plan ended/)).toBeNull();
 });
 
 test('a renewal is picked up when the old term ends', async () => {

@@ -14,13 +14,7 @@ export function HouseBanner(): ReactNode {
           Ad
         </Text>
       </View>
-      <Text
-        variant="label"
-        tone="action"
-
-        capped
-        style={styles.words}
-      >
+      <Text variant="label" tone="action" capped style={styles.words}>
         Premium: sync, backup, no ads
       </Text>
       <Icon name="chevron-right" size={size.smallIcon} tone="action" />

@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
+import { View } from 'react-native';
 
 import { Icon, Row } from '@/components/ui';
 import { formatDay } from '@/lib/formatDay';
@@ -9,7 +10,11 @@ import { useSubscription } from '../entitlement';
 /** The ways from Settings to Premium and to the screens that it unlocks. */
 export function PremiumRows(): ReactNode {
   const subscription = useSubscription();
-  const lock = subscription ? undefined : <Icon name="lock" tone="dim" />;
+  const lock = subscription ? undefined : (
+    <View role="img" aria-label="Locked">
+      <Icon name="lock" tone="dim" />
+    </View>
+  );
   return (
     <>
       <Row

@@ -4,18 +4,15 @@ import { useEffect } from 'react';
 import { useAccount } from '@/features/account';
 
 import { billing } from '../billing/store';
-import { keepEntitlement, refreshEntitlement, useIsPremium } from '../entitlement';
+import { keepEntitlement } from '../entitlement';
+import { useEntitlement } from './useEntitlement';
 
 /** Catches up with the backend and the store at launch, at sign-in and on return to the foreground. */
 export function useEntitlementUpkeep(): void {
   const userId = useAccount()?.id;
-  const enabled = userId !== undefined;
 
   useEffect(() => billing?.onEntitlementChange(keepEntitlement), []);
-
-  // With `premium` in the key, expiry asks at once whether the subscription was renewed.
-  const premium = useIsPremium();
-  useQuery({ queryKey: ['entitlement', userId, premium], queryFn: refreshEntitlement, enabled });
+  useEntitlement();
 
   useQuery({
     queryKey: ['unverified purchases', userId],
@@ -23,6 +20,6 @@ export function useEntitlementUpkeep(): void {
       await billing?.resume();
       return null;
     },
-    enabled,
+    enabled: userId !== undefined,
   });
 }
