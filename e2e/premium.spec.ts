@@ -1,7 +1,9 @@
-import { submitSignInForm, uniqueName } from './support/account';
+import { CASES } from '@cube-trainer/core';
+
+import { submitSignInForm, SUBSCRIBED, uniqueName } from './support/account';
 import { SUNE } from './support/editor';
 import { expect, expectAccessible, test } from './support/fixtures';
-import { seed } from './support/records';
+import { byCase, seed } from './support/records';
 
 test('check 11: a free user who opens Backup is shown the Premium screen instead', async ({
   page,
@@ -38,6 +40,27 @@ test('the ad leads to Premium, which removes it and opens My algorithms', async 
   await expectAccessible(page);
   await page.getByTestId('mine-oll-27').click();
   await expect(page).toHaveURL('/case/oll-27');
+});
+
+test('My algorithms scrolls to the last of all cases, and keeps its place', async ({ page }) => {
+  const caseIds = CASES.map(({ id }) => id);
+  const choose = (index: number) => ({
+    algorithmId: CASES[index]!.algorithms[0]!.id,
+    updatedAt: 1,
+  });
+  await seed(page, { ...SUBSCRIBED, choices: byCase(caseIds, choose) });
+  await page.goto('/algorithms');
+  await page.getByTestId('mine-f2l-01').hover();
+
+  const last = page.getByTestId(`mine-${caseIds.at(-1)}`);
+  await expect(async () => {
+    await page.mouse.wheel(0, 2000);
+    await expect(last).toBeInViewport({ timeout: 100 });
+  }).toPass({ intervals: [0] });
+  await last.click();
+  await expect(page.getByTestId('add-variant')).toBeVisible();
+  await page.goBack();
+  await expect(last).toBeInViewport();
 });
 
 test('the production build has no test billing', async ({ page }) => {

@@ -2,7 +2,10 @@ import { randomUUID } from 'node:crypto';
 
 import { expect, type Page } from '@playwright/test';
 
-export const PASSWORD = 'correct horse';
+const PASSWORD = 'correct horse';
+
+/** Records that unlock Premium with no account. */
+export const SUBSCRIBED = { subscription: { value: { userId: 'u', plan: 'm1', expiresAt: 8e15 } } };
 
 /** Tests share one backend, so each needs names of its own. */
 export const uniqueName = (stem = 'Ann') => `${stem} ${randomUUID().slice(0, 6)}`;

@@ -1,25 +1,31 @@
-import { CASES, type Case, type Choice, type Variant } from '@cube-trainer/core';
+import {
+  CASES,
+  type BuiltInAlgorithm,
+  type Case,
+  type Choice,
+  type Variant,
+} from '@cube-trainer/core';
+import groupBy from 'lodash/groupBy';
 
-import { toAlgorithm, variantsOf, type Algorithm } from '@/features/algorithms';
+import { variantsOf } from '@/features/algorithms';
 import type { Records } from '@/lib/storage';
 
 export interface Entry {
   cubeCase: Case;
-  /** The one that the user chose, if they did and it still exists. */
-  preferred: Algorithm | undefined;
+  /** The algorithm that the user chose, if they did and it still exists. */
+  preferredId: string | undefined;
   /** That one, then their other variants. */
-  algorithms: Algorithm[];
+  sources: (BuiltInAlgorithm | Variant)[];
 }
 
 /** The cases that have a preferred choice or a variant, in the Library's order. */
 export function entriesOf(choices: Records<Choice>, variants: Records<Variant>): Entry[] {
+  const byCase = groupBy([...variants], ([, variant]) => variant.caseId);
   return CASES.flatMap(cubeCase => {
-    const own = variantsOf(cubeCase, variants);
+    const own = variantsOf(cubeCase, new Map(byCase[cubeCase.id]));
     const chosenId = choices.get(cubeCase.id)?.algorithmId;
     const chosen = [...cubeCase.algorithms, ...own].find(({ id }) => id === chosenId);
-    const algorithms = [...new Set(chosen ? [chosen, ...own] : own)].map(toAlgorithm);
-    return algorithms.length > 0
-      ? { cubeCase, preferred: chosen && algorithms[0], algorithms }
-      : [];
+    const sources = [...new Set(chosen ? [chosen, ...own] : own)];
+    return sources.length > 0 ? { cubeCase, preferredId: chosen?.id, sources } : [];
   });
 }

@@ -1,37 +1,38 @@
 import { router } from 'expo-router';
+import countBy from 'lodash/countBy';
 import groupBy from 'lodash/groupBy';
 import { Fragment, useMemo, type ReactNode } from 'react';
 
 import { Button, Column, EmptyState, Heading, Text } from '@/components/ui';
-import { openCase } from '@/lib/caseTrail';
 import { countOf } from '@/lib/countOf';
 import { choices, useRecords, variants } from '@/lib/storage';
 
-import { entriesOf } from '../entries';
+import { entriesOf, type Entry } from '../entries';
+import { useDrawAhead } from '../hooks/useDrawAhead';
 import { EntryCard } from './EntryCard';
+
+const caseIdOf = ({ cubeCase }: Entry): string => cubeCase.id;
+const sectionOf = ({ cubeCase }: Entry): string => cubeCase.section;
 
 export function AlgorithmSheet(): ReactNode {
   const chosen = useRecords(choices);
   const own = useRecords(variants);
   const entries = useMemo(() => entriesOf(chosen, own), [chosen, own]);
-  const caseIds = entries.map(({ cubeCase }) => cubeCase.id);
-  const sections = Object.entries(groupBy(entries, ({ cubeCase }) => cubeCase.section));
+  const trail = useMemo(() => entries.map(caseIdOf), [entries]);
+  const [drawn, scrolling] = useDrawAhead(entries);
+  const counts = countBy(entries, sectionOf);
 
   return (
-    <Column>
-      {sections.map(([section, listed]) => (
+    <Column {...scrolling}>
+      {Object.entries(groupBy(drawn, sectionOf)).map(([section, listed]) => (
         <Fragment key={section}>
           <Heading title={section}>
             <Text variant="caption" tone="dim">
-              {countOf(listed.length, 'case')}
+              {countOf(counts[section]!, 'case')}
             </Text>
           </Heading>
           {listed.map(entry => (
-            <EntryCard
-              key={entry.cubeCase.id}
-              entry={entry}
-              onOpen={() => openCase(entry.cubeCase.id, caseIds)}
-            />
+            <EntryCard key={caseIdOf(entry)} entry={entry} trail={trail} />
           ))}
         </Fragment>
       ))}

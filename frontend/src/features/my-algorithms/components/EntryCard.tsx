@@ -1,20 +1,31 @@
 import { solutionFrom } from '@cube-trainer/core';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Card, Icon, Text, Touchable } from '@/components/ui';
-import { AlgorithmText, tagsOf, useCaseView } from '@/features/algorithms';
+import { AlgorithmText, tagsOf, toAlgorithm, useCaseView } from '@/features/algorithms';
 import { CasePicture } from '@/features/pictures';
+import { openCase } from '@/lib/caseTrail';
 import { radius, size, space } from '@/theme';
 
 import type { Entry } from '../entries';
 
-export function EntryCard({ entry, onOpen }: { entry: Entry; onOpen: () => void }): ReactNode {
-  const { cubeCase, preferred, algorithms } = entry;
+interface Props {
+  entry: Entry;
+  /** The cases that Previous and Next step through once this one is open. */
+  trail: string[];
+}
+
+export const EntryCard = memo(function EntryCard({ entry, trail }: Props): ReactNode {
+  const { cubeCase, preferredId, sources } = entry;
   const view = useCaseView(cubeCase);
   return (
     <Card flush>
-      <Touchable testID={`mine-${cubeCase.id}`} onPress={onOpen} style={styles.body}>
+      <Touchable
+        testID={`mine-${cubeCase.id}`}
+        onPress={() => openCase(cubeCase.id, trail)}
+        style={styles.body}
+      >
         <CasePicture cubeCase={cubeCase} size={size.touch + space.xl} />
         <View style={styles.words}>
           <View style={styles.title}>
@@ -23,11 +34,11 @@ export function EntryCard({ entry, onOpen }: { entry: Entry; onOpen: () => void 
             </Text>
             <Icon name="chevron-right" tone="dim" />
           </View>
-          {algorithms.map(algorithm => (
+          {sources.map(toAlgorithm).map(algorithm => (
             <View key={algorithm.id}>
               <AlgorithmText solution={solutionFrom(view, algorithm.moves)} />
               <Text variant="caption" tone="dim">
-                {tagsOf(algorithm, algorithm === preferred)}
+                {tagsOf(algorithm, algorithm.id === preferredId)}
               </Text>
             </View>
           ))}
@@ -35,7 +46,7 @@ export function EntryCard({ entry, onOpen }: { entry: Entry; onOpen: () => void 
       </Touchable>
     </Card>
   );
-}
+});
 
 const styles = StyleSheet.create({
   body: {
