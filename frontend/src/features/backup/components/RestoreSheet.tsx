@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Card, ConfirmSheet, Text } from '@/components/ui';
 import { useIsSyncOn } from '@/features/sync';
 import { formatDay } from '@/lib/formatDay';
-import { space } from '@/theme';
+import { space, useTextScale } from '@/theme';
 
 import type { Backup } from '../archive';
 import { summarize } from '../summary';
@@ -21,6 +21,7 @@ const SYNC_WARNING =
 
 export function RestoreSheet({ backup, ...handlers }: Props): ReactNode {
   const syncing = useIsSyncOn();
+  const oneColumn = useTextScale() > 1;
   const lines = summarize(backup.records);
   return (
     <ConfirmSheet
@@ -35,7 +36,7 @@ export function RestoreSheet({ backup, ...handlers }: Props): ReactNode {
         <Text variant="strong">Made on {formatDay(Date.parse(backup.createdAt))}</Text>
         <View style={styles.lines}>
           {(lines.length > 0 ? lines : ['It is empty.']).map(line => (
-            <Text key={line} variant="caption" style={styles.line}>
+            <Text key={line} variant="caption" style={[styles.line, oneColumn && styles.whole]}>
               {line}
             </Text>
           ))}
@@ -48,4 +49,5 @@ export function RestoreSheet({ backup, ...handlers }: Props): ReactNode {
 const styles = StyleSheet.create({
   lines: { flexDirection: 'row', flexWrap: 'wrap', rowGap: space.xs },
   line: { minWidth: '50%', maxWidth: '100%', paddingRight: space.sm },
+  whole: { width: '100%' },
 });

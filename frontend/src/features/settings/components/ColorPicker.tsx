@@ -5,7 +5,7 @@ import { View } from 'react-native';
 
 import { Text, Touchable } from '@/components/ui';
 import { useCubeColors } from '@/features/preferences';
-import { CUBE_COLORS, radius, size, space, themedStyles } from '@/theme';
+import { CUBE_COLORS, radius, size, space, themedStyles, useTextScale } from '@/theme';
 
 interface Props {
   label: string;
@@ -16,6 +16,7 @@ interface Props {
 
 export function ColorPicker({ label, choices, value, onChange }: Props): ReactNode {
   const styles = useStyles();
+  const flexBasis = size.touch * useTextScale();
   const { hold, fills } = useCubeColors();
   const fillOf = (color: ColorName): string => fills[FACES.find(face => hold[face] === color)!];
 
@@ -29,7 +30,7 @@ export function ColorPicker({ label, choices, value, onChange }: Props): ReactNo
             role="radio"
             aria-checked={color === value}
             onPress={() => onChange(color)}
-            style={styles.choice}
+            style={[styles.choice, { flexBasis }]}
           >
             <View style={[styles.ring, color === value && styles.chosen]}>
               <View style={[styles.sticker, { backgroundColor: fillOf(color) }]} />
