@@ -1,6 +1,6 @@
 import { explainCase, type Case } from '@cube-trainer/core';
 import clamp from 'lodash/clamp';
-import type { ReactNode } from 'react';
+import { useMemo, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
 import { IconButton } from '@/components/ui';
@@ -33,6 +33,7 @@ export function CasePanel({ cubeCase, onEnd, children }: Props): ReactNode {
   const { width, height } = useWindowDimensions();
   const view = useCaseView(cubeCase);
   const { hold } = useCubeColors();
+  const { recognize } = useMemo(() => explainCase(view, hold), [view, hold]);
   const across = Math.min(width, size.column);
   const beside = clamp(height - TAKEN_HEIGHT, SMALLEST_PICTURE, across * WIDTH_SHARE);
   const above = Math.min(across - 3 * size.touch, height - TAKEN_HEIGHT - WORDS_HEIGHT);
@@ -41,7 +42,7 @@ export function CasePanel({ cubeCase, onEnd, children }: Props): ReactNode {
   return (
     <View style={[styles.panel, !stacked && styles.sideBySide]}>
       <IconButton icon="x" label="End the quiz" tone="dim" onPress={onEnd} style={styles.end} />
-      <Opening role="img" aria-label={explainCase(view, hold).recognize}>
+      <Opening role="img" aria-label={recognize}>
         <CasePicture cubeCase={cubeCase} size={Math.round(Math.max(beside, above))} />
       </Opening>
       <View style={[styles.words, !stacked && styles.beside]}>{children}</View>

@@ -1,5 +1,5 @@
 import type { Moves } from '@cube-trainer/core';
-import { useEffect, type ReactNode } from 'react';
+import { memo, useEffect, type ReactNode } from 'react';
 import { View, type ViewProps } from 'react-native';
 import Animated, {
   useAnimatedStyle,
@@ -14,19 +14,27 @@ import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 export type Mark = 'right' | 'wrong';
 
+const LETTERS = 'ABCD';
 const ICONS: Record<Mark, IconName> = { right: 'check-circle', wrong: 'x-circle' };
 const SHAKE = [-space.sm, space.sm, -space.xs, space.xs, 0];
 const SWING = { duration: 55 };
 
 interface Props extends Pick<ViewProps, 'onLayout'> {
-  letter: string;
+  index: number;
   moves: Moves;
   mark: Mark | undefined;
-  onPress: () => void;
+  onChoose: (index: number) => void;
 }
 
-export function ChoiceRow({ letter, moves, mark, onPress, onLayout }: Props): ReactNode {
+export const ChoiceRow = memo(function ChoiceRow({
+  index,
+  moves,
+  mark,
+  onChoose,
+  onLayout,
+}: Props): ReactNode {
   const styles = useStyles();
+  const letter = LETTERS[index];
   const text = useFormatMoves()(moves);
   const offset = useSharedValue(0);
   const shaking = useAnimatedStyle(() => ({ transform: [{ translateX: offset.get() }] }));
@@ -40,7 +48,7 @@ export function ChoiceRow({ letter, moves, mark, onPress, onLayout }: Props): Re
       <Touchable
         testID="quiz-choice"
         aria-label={`${letter}${mark ? `, ${mark} answer` : ''}: ${text}`}
-        onPress={onPress}
+        onPress={() => onChoose(index)}
         style={[styles.row, mark && styles[mark]]}
       >
         <View style={[styles.sign, !mark && styles.disc]}>
@@ -56,7 +64,7 @@ export function ChoiceRow({ letter, moves, mark, onPress, onLayout }: Props): Re
       </Touchable>
     </Animated.View>
   );
-}
+});
 
 const useStyles = themedStyles(({ colors }) => ({
   row: {

@@ -1,5 +1,5 @@
 import { formatTime } from '@cube-trainer/core';
-import { useRef, useState, type ReactNode } from 'react';
+import { useCallback, useRef, useState, type ReactNode } from 'react';
 import {
   AccessibilityInfo,
   StyleSheet,
@@ -17,8 +17,6 @@ import { useTimeOnShow } from '../hooks/useTimeOnShow';
 import { drawQuestion, recordAnswer, type Answer } from '../round';
 import { CasePanel } from './CasePanel';
 import { ChoiceRow, type Mark } from './ChoiceRow';
-
-const LETTERS = 'ABCD';
 
 interface Props {
   caseId: string;
@@ -40,16 +38,20 @@ export function QuestionView({ caseId, position, answer, onAnswer, onEnd }: Prop
   const rightChoiceY = useRef(0);
   const animated = !useReducedMotion();
 
-  const choose = (index: number): void => {
-    if (answered.current) return;
-    answered.current = true;
-    const given = recordAnswer(question, index, readTime());
-    haptics[given.correct ? 'success' : 'error']();
-    AccessibilityInfo.announceForAccessibility(verdictOn(given));
-    // With large text the right choice may be out of sight.
-    if (!given.correct) column.current?.scrollTo({ y: rightChoiceY.current - space.sm, animated });
-    onAnswer(given);
-  };
+  const choose = useCallback(
+    (index: number): void => {
+      if (answered.current) return;
+      answered.current = true;
+      const given = recordAnswer(question, index, readTime());
+      haptics[given.correct ? 'success' : 'error']();
+      AccessibilityInfo.announceForAccessibility(verdictOn(given));
+      // With large text the right choice may be out of sight.
+      if (!given.correct)
+        column.current?.scrollTo({ y: rightChoiceY.current - space.sm, animated });
+      onAnswer(given);
+    },
+    [animated, onAnswer, question, readTime]
+  );
 
   const noteRightChoice = ({ nativeEvent }: LayoutChangeEvent): void => {
     rightChoiceY.current = nativeEvent.layout.y;
@@ -85,11 +87,11 @@ export function QuestionView({ caseId, position, answer, onAnswer, onEnd }: Prop
       {question.choices.map((moves, index) => (
         <ChoiceRow
           key={index}
-          letter={LETTERS[index]!}
+          index={index}
           moves={moves}
           mark={markOf(index)}
           onLayout={index === question.rightIndex ? noteRightChoice : undefined}
-          onPress={() => choose(index)}
+          onChoose={choose}
         />
       ))}
     </Column>

@@ -1,4 +1,4 @@
-import { useEffect, useState, type ReactNode } from 'react';
+import { useCallback, useEffect, useState, type ReactNode } from 'react';
 
 import { useOnShow } from '@/lib/useOnShow';
 
@@ -21,6 +21,7 @@ export function RoundView({ caseIds, onRestart, onLeave }: Props): ReactNode {
   const onShow = useOnShow();
   const caseId = caseIds[index];
   const answer = answers[index];
+  const addAnswer = useCallback((given: Answer) => setAnswers(earlier => [...earlier, given]), []);
 
   useEffect(() => {
     if (!answer || !onShow) return;
@@ -35,7 +36,7 @@ export function RoundView({ caseIds, onRestart, onLeave }: Props): ReactNode {
       caseId={caseId}
       position={`${index + 1} of ${caseIds.length}`}
       answer={answer}
-      onAnswer={given => setAnswers([...answers, given])}
+      onAnswer={addAnswer}
       onEnd={answers.length > 0 ? () => setIndex(caseIds.length) : onLeave}
     />
   ) : (

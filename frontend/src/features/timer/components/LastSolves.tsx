@@ -1,5 +1,5 @@
 import type { Solve, SolveSection } from '@cube-trainer/core';
-import type { ReactNode } from 'react';
+import { memo, useDeferredValue, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Heading, Text } from '@/components/ui';
@@ -15,21 +15,28 @@ const PACE = { atOnce: 3, aFrame: 3 };
 const idOf = ({ id }: Solve): string => id;
 
 export function LastSolves({ section }: { section: SolveSection }): ReactNode {
-  const solves = useLatestSolves(section, SHOWN);
-  const rows = useGrowingList([...(solves ?? [])].reverse(), PACE, idOf);
+  // The time and the averages come first.
+  const solves = useDeferredValue(useLatestSolves(section, SHOWN));
   if (!solves) return null;
   return (
     <>
       <Heading title="Last solves" />
       {solves.length === 0 ? (
-        <Text tone="dim">No {section} solves yet. Time one, and it shows here.</Text>
+        <Text tone="dim">No solves in this section yet. Time one, and it shows here.</Text>
       ) : (
-        <View role="list">
-          {rows.map(solve => (
-            <SolveRow key={solve.id} solve={solve} />
-          ))}
-        </View>
+        <Rows solves={solves} />
       )}
     </>
   );
 }
+
+const Rows = memo(function Rows({ solves }: { solves: readonly Solve[] }): ReactNode {
+  const newestFirst = useGrowingList([...solves].reverse(), PACE, idOf);
+  return (
+    <View role="list">
+      {newestFirst.map(solve => (
+        <SolveRow key={solve.id} solve={solve} />
+      ))}
+    </View>
+  );
+});
