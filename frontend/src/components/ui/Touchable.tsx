@@ -10,14 +10,7 @@ import type { TouchableProps } from './Touchable.types';
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
 
 /** The base of all that can be pressed: a button that dips under the finger. */
-export function Touchable({
-  selected,
-  style,
-  onPress,
-  onPressIn,
-  onPressOut,
-  ...props
-}: TouchableProps): ReactNode {
+export function Touchable({ selected, style, onPress, ...props }: TouchableProps): ReactNode {
   const scale = useAnimatedValue(1);
   const reducedMotion = useReducedMotion();
   const ignored = useRef(false);
@@ -30,19 +23,15 @@ export function Touchable({
       role="button"
       aria-selected={selected}
       {...props}
-      onPress={event => {
-        if (!ignored.current) onPress?.(event);
+      onPress={() => {
+        if (!ignored.current) onPress?.();
         ignored.current = false;
       }}
-      onPressIn={event => {
+      onPressIn={() => {
         ignored.current = isSecondTap();
         dipTo(motion.pressedScale);
-        onPressIn?.(event);
       }}
-      onPressOut={event => {
-        dipTo(1);
-        onPressOut?.(event);
-      }}
+      onPressOut={() => dipTo(1)}
       style={[style, { transform: [{ scale }] }]}
     />
   );

@@ -1,10 +1,11 @@
-import type { ReactNode, Ref } from 'react';
-import type { PressableProps, StyleProp, View, ViewStyle } from 'react-native';
+import type { Ref } from 'react';
+import type { View, ViewProps } from 'react-native';
 
-export interface TouchableProps extends Omit<PressableProps, 'style' | 'children'> {
+export interface TouchableProps extends ViewProps {
   /** The state of a button that toggles. Radios, tabs and switches have their own ARIA states. */
   selected?: boolean;
-  style?: StyleProp<ViewStyle>;
-  children?: ReactNode;
+  disabled?: boolean;
+  onPress?: () => void;
+  onLongPress?: () => void;
   ref?: Ref<View>;
 }

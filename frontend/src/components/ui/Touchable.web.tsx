@@ -1,51 +1,59 @@
-import type { KeyboardEvent, ReactNode } from 'react';
-import { Pressable, StyleSheet } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
+import type { KeyboardEvent, MouseEvent, ReactNode } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
 
 import { motion } from '@/theme';
 
+import './Touchable.css';
 import type { TouchableProps } from './Touchable.types';
 
-// react-native-web presses only buttons with the space bar, not radios, tabs or switches.
-const spaceBarPresses = {
-  onKeyDown(event: KeyboardEvent<HTMLElement>): void {
-    if (event.key !== ' ' || event.target !== event.currentTarget) return;
-    event.preventDefault();
-    event.stopPropagation();
-    if (!event.repeat) event.currentTarget.click();
-  },
-};
+/** A browser presses only buttons from the keyboard, not radios, tabs or switches. */
+function onKeyDown(event: KeyboardEvent<HTMLElement>): void {
+  if (![' ', 'Enter'].includes(event.key) || event.target !== event.currentTarget) return;
+  event.stopPropagation();
+  if (event.currentTarget instanceof HTMLButtonElement) return;
+  event.preventDefault();
+  if (!event.repeat) event.currentTarget.click();
+}
 
-/** In a browser the dip is a CSS transition, which costs a long list nothing to mount. */
+/**
+ * A browser knows a click by itself, and CSS makes the dip. Pressable would render again for each
+ * hover, focus and press, so it is taken only for its long press.
+ */
 export function Touchable({
-  selected,
-  style,
   role = 'button',
+  selected,
+  disabled,
+  onPress,
+  onLongPress,
+  style,
   ...props
 }: TouchableProps): ReactNode {
-  const reducedMotion = useReducedMotion();
-  return (
-    <Pressable
-      role={role}
-      aria-pressed={selected}
-      {...(role !== 'button' && spaceBarPresses)}
+  const onClick = (event: MouseEvent): void => {
+    event.stopPropagation();
+    if (!disabled) onPress?.();
+  };
+  const look = {
+    role,
+    'aria-pressed': selected,
+    dataSet: { touchable: '' },
+    style: [styles.base, !disabled && styles.enabled, style],
+  };
+  return onLongPress ? (
+    <Pressable {...look} {...{ disabled, onPress, onLongPress }} {...props} />
+  ) : (
+    <View
+      {...look}
+      {...{ onClick, onKeyDown }}
+      aria-disabled={disabled}
+      tabIndex={disabled ? -1 : 0}
       {...props}
-      style={({ pressed }) => [
-        styles.base,
-        !reducedMotion && styles.spring,
-        style,
-        pressed && styles.pressed,
-      ]}
     />
   );
 }
 
+const DIP = { '--pressed-scale': motion.pressedScale };
+
 const styles = StyleSheet.create({
-  base: { userSelect: 'none' },
-  spring: {
-    transitionProperty: 'transform',
-    transitionDuration: '180ms',
-    transitionTimingFunction: 'cubic-bezier(0.3, 1.6, 0.6, 1)',
-  },
-  pressed: { transform: [{ scale: motion.pressedScale }] },
+  base: { ...DIP, userSelect: 'none', touchAction: 'manipulation' },
+  enabled: { cursor: 'pointer' },
 });
