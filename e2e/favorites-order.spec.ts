@@ -47,6 +47,17 @@ test('a row is moved by mouse, keyboard or its menu, and each move writes one re
   await expectRows(page, oll(3, 1, 4, 2));
 });
 
+test('the End key takes a row, and the focus, past all the rows that were not drawn yet', async ({
+  page,
+}) => {
+  const all = firstOlls(40);
+  await openFavorites(page, all);
+  await button(page, 'Move OLL 1').press('End');
+  await expectRows(page, [...all.slice(1), all[0]!]);
+  await expect(button(page, 'Move OLL 1')).toBeFocused();
+  await expect(button(page, 'Move OLL 1')).toBeInViewport();
+});
+
 test('a long list is where it was left after a visit to a case', async ({ page }) => {
   await openFavorites(page, firstOlls(57));
   const far = row(page, 'oll-50');

@@ -63,6 +63,18 @@ test('search takes names, numbers and moves, and says when nothing matches', asy
   await expect(tiles(page)).toHaveCount(41);
 });
 
+test('a tap that follows a search at once opens the case', async ({ page }) => {
+  await page.goto('/');
+  for (const number of [1, 2, 3, 4, 5, 6]) {
+    await expect(tiles(page)).toHaveCount(41);
+    await page.getByTestId('library-search').fill(`F2L ${number}`);
+    await page.getByTestId(`case-f2l-0${number}`).click();
+    await expect(page).toHaveURL(`/case/f2l-0${number}`);
+    await button(page, 'Back').click();
+    await button(page, 'Clear the search field').click();
+  }
+});
+
 test('going back restores the section, the filters and the scroll position', async ({ page }) => {
   await page.goto('/?section=OLL');
   await expect(tiles(page)).toHaveCount(57);

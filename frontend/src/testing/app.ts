@@ -11,6 +11,11 @@ export async function settle(ms = 50) {
   await act(() => jest.advanceTimersByTimeAsync(ms));
 }
 
+/** Lets a list grow, which it does by a few items a frame. */
+export async function draw(frames = 4) {
+  for (let frame = 0; frame < frames; frame++) await settle();
+}
+
 /** Starts the whole app at a route, with whatever storage holds. */
 export async function openApp(url = '/') {
   const app = renderRouter(path.join(__dirname, '../../app'), { initialUrl: url });

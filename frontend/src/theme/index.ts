@@ -3,6 +3,6 @@ export { centeredColumn, motion, opacity, radius, shadow, size, space } from './
 export { growText } from './systemText';
 export { themedStyles, ThemeScope, useTheme } from './ThemeScope';
 export { font, FONT_FILES, typeScale, type TextVariant } from './type';
-export { asleep, idleOffScreen } from './unseen';
+export { asleep, idleOffScreen, longColumn } from './layoutHints';
 export { MAX_BAR_TEXT_SCALE, MAX_TEXT_SCALE, useTextScale } from './useTextScale';
 export { useWideScreen } from './useWideScreen';

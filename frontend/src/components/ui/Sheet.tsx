@@ -1,9 +1,9 @@
-import { useEffect, useState, type ReactNode } from 'react';
+import { useEffect, type ReactNode } from 'react';
 import { Keyboard, KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withSpring } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { ignoreSecondTap } from '@/lib/doubleTap';
+import { ignoreSecondTap, isSecondTap } from '@/lib/doubleTap';
 import { motion, radius, size, space, themedStyles } from '@/theme';
 
 import { IconButton } from './IconButton';
@@ -36,14 +36,13 @@ function OpenSheet({ title, onClose, children }: Omit<SheetProps, 'visible'>): R
     if (Keyboard.isVisible()) Keyboard.dismiss();
   }, []);
   // A double tap on whatever opened the sheet neither answers it nor closes it.
-  const [openedAt] = useState(() => performance.now());
   useEffect(() => ignoreSecondTap(), []);
 
   return (
     <Overlay aria-label={title} onRequestClose={onClose}>
       <View
         aria-hidden
-        onStartShouldSetResponder={() => performance.now() - openedAt > motion.doubleTapMs}
+        onStartShouldSetResponder={() => !isSecondTap()}
         onResponderRelease={onClose}
         style={styles.scrim}
       />

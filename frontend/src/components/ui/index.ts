@@ -25,6 +25,7 @@ export { Sheet } from './Sheet';
 export { Slider } from './Slider';
 export { useAnnouncement } from './speech/useAnnouncement';
 export { SwitchRow } from './SwitchRow';
+export { TapShield } from './TapShield';
 export { Text } from './Text';
 export { TextField } from './TextField';
 export { TitleBar } from './TitleBar';

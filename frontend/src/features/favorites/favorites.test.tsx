@@ -2,7 +2,7 @@ import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { selectionAsync } from 'expo-haptics';
 import { BackHandler, ScrollView } from 'react-native';
 
-import { button, openApp, restartApp, settle, tap } from '@/testing/app';
+import { button, draw, openApp, restartApp, settle, tap } from '@/testing/app';
 
 import { saveNote } from './records/notes';
 import { starCases } from './records/stars';
@@ -23,6 +23,7 @@ const rows = () =>
 it('starts from a set, reorders by screen reader, and keeps order and lists through Undo and a restart', async () => {
   await openApp('/favorites');
   await tap(screen.getByText('Basic F2L'));
+  await draw();
   fireEvent(button('Move F2L 1'), 'accessibilityAction', { nativeEvent: { actionName: 'down' } });
   await tap(button('Move F2L 4'));
   await tap(button('Move to the top'));
@@ -44,6 +45,7 @@ it('starts from a set, reorders by screen reader, and keeps order and lists thro
 
   await restartApp('/favorites');
   await tap(screen.getByText('This week'));
+  await draw();
   expect(rows()).toEqual(['f2l-04', 'f2l-01']);
 });
 

@@ -7,12 +7,14 @@ export { SelectionBar } from './components/SelectionBar';
 export { StarShape } from './components/StarShape';
 export { StatusMark } from './components/StatusMark';
 export { StatusPicker } from './components/StatusPicker';
+export { createSelection } from './createSelection';
 export { FavoritesScreen } from './FavoritesScreen';
 export { useLingeringStars } from './hooks/useLingeringStars';
 export { useListNames } from './hooks/useLists';
 export {
   useLearnedCount,
   useNote,
+  useStarCount,
   useStarredCaseIds,
   useStatus,
   useUnlearned,

@@ -10,11 +10,13 @@ import { libraryNumberOf, starsInOrder } from './records/order';
 import { statusOf, type Status } from './records/status';
 
 /** What narrows a list. Each part that is left out lets everything through. */
-export interface Filters {
+interface Filters {
   query?: string;
   section?: CaseSection;
   status?: Status;
 }
+
+export const NO_FILTERS: Filters = { query: undefined, section: undefined, status: undefined };
 
 /** Which favorites are on screen, and in what order. */
 export interface Shelf extends Filters {

@@ -1,17 +1,12 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 
 import { CaseStar } from '@/features/favorites';
-import { openApp, restartApp, settle, tap } from '@/testing/app';
+import { draw, openApp, restartApp, tap } from '@/testing/app';
 
 const listed = () =>
   screen.queryAllByTestId(/^case-/).map(tile => tile.props.testID.replace('case-', ''));
 const tapText = (text: string) => tap(screen.getByText(text)).then(() => draw());
 const tapId = (testID: string) => tap(screen.getByTestId(testID)).then(() => draw());
-
-/** Tiles and chips come a few each frame. */
-async function draw(frames = 4) {
-  for (let frame = 0; frame < frames; frame++) await settle();
-}
 
 async function tapChip(name: string) {
   await draw();

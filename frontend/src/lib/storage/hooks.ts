@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { startTransition, useEffect, useLayoutEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 
@@ -22,6 +22,16 @@ export function useSelection<T, Picked>(
   select: (records: Records<T>) => Picked
 ): Picked {
   return useStore(kind.store, useShallow(select));
+}
+
+/** Renders again after any change to these records, once the tap that made it has been answered. */
+export function useEventually<T>({ store }: RecordKind<T>): void {
+  const [, setSeen] = useState(store.getState);
+  useLayoutEffect(() => {
+    const catchUp = (): void => startTransition(() => setSeen(store.getState()));
+    catchUp();
+    return store.subscribe(catchUp);
+  }, [store]);
 }
 
 export function useDeviceValue<T>(kind: DeviceValue<T>): T {

@@ -1,4 +1,11 @@
-export { useDeviceValue, useLog, useRecord, useRecords, useSelection } from './hooks';
+export {
+  useDeviceValue,
+  useEventually,
+  useLog,
+  useRecord,
+  useRecords,
+  useSelection,
+} from './hooks';
 export * from './kinds';
 export { followOtherWindows, loadKind, openStorage } from './load';
 export { useStorageProblem } from './problems';

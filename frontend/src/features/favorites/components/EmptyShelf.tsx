@@ -3,24 +3,24 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button, EmptyState, Heading } from '@/components/ui';
+import type { CaseList } from '@/lib/storage';
 import { space } from '@/theme';
 
-import { useStarredCaseIds } from '../hooks/useMarks';
-import type { ShelfState } from '../hooks/useShelf';
-import { caseIdsOn } from '../shelf';
+import { useStarCount } from '../hooks/useMarks';
+import type { ShelfChoices } from '../hooks/useShelf';
+import { caseIdsOn, NO_FILTERS } from '../shelf';
 import { StarterSets } from './StarterSets';
 
 interface Props {
-  shelf: ShelfState;
+  choices: ShelfChoices;
+  list: CaseList | undefined;
   /** Opens the choice of cases for the list on screen. */
   onFillList: () => void;
 }
 
 /** Says why there are no rows, and offers the way to get some. */
-export function EmptyShelf({ shelf: { list, sort, setFilters }, onFillList }: Props): ReactNode {
-  const starred = useStarredCaseIds();
-
-  if (starred.size === 0) {
+export function EmptyShelf({ choices, list, onFillList }: Props): ReactNode {
+  if (useStarCount() === 0) {
     return (
       <View style={styles.start}>
         <EmptyState
@@ -39,7 +39,7 @@ export function EmptyShelf({ shelf: { list, sort, setFilters }, onFillList }: Pr
       </View>
     );
   }
-  if (caseIdsOn({ sort, listId: list?.id }).length === 0) {
+  if (caseIdsOn({ sort: 'mine', listId: list?.id }).length === 0) {
     return (
       <EmptyState
         icon="list"
@@ -56,7 +56,11 @@ export function EmptyShelf({ shelf: { list, sort, setFilters }, onFillList }: Pr
       title="No favorites match"
       message="Try other words, or another section or status."
     >
-      <Button kind="secondary" label="Clear search and filters" onPress={() => setFilters({})} />
+      <Button
+        kind="secondary"
+        label="Clear search and filters"
+        onPress={() => choices.setState(NO_FILTERS)}
+      />
     </EmptyState>
   );
 }

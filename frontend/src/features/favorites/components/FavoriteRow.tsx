@@ -1,5 +1,5 @@
 import { getCase } from '@cube-trainer/core';
-import { memo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Card, ChoiceMark, Touchable } from '@/components/ui';
@@ -8,41 +8,27 @@ import { opacity, radius, size, space, themedStyles } from '@/theme';
 
 import { useIsStarred } from '../hooks/useMarks';
 import { DragHandle } from '../reorder/DragHandle';
+import { selection } from '../selection';
 import { CaseStar } from './CaseStar';
 import { FavoriteFacts } from './FavoriteFacts';
 
 interface Props {
   caseId: string;
   movable: boolean;
-  /** Given only while rows are being selected. */
-  checked: boolean | undefined;
-  onOpen: (caseId: string) => void;
-  onSelect: (caseId: string) => void;
+  onOpen: () => void;
 }
 
 const PICTURE_SIZE = size.touch + space.xl;
 
-export const FavoriteRow = memo(function FavoriteRow({
-  caseId,
-  movable,
-  checked,
-  onOpen,
-  onSelect,
-}: Props): ReactNode {
+export function FavoriteRow({ caseId, movable, onOpen }: Props): ReactNode {
   const styles = useStyles();
   const cubeCase = getCase(caseId);
+  const checked = selection.useAreSelected([caseId]);
   const selecting = checked !== undefined;
-  const leaving = !useIsStarred(caseId);
 
   return (
     <Card flush testID={`favorite-${caseId}`} style={[styles.row, checked && styles.checked]}>
-      <Touchable
-        selected={checked}
-        onPress={() => (selecting ? onSelect : onOpen)(caseId)}
-        onLongPress={() => onSelect(caseId)}
-        disabled={leaving}
-        style={[styles.body, leaving && styles.leaving]}
-      >
+      <RowBody caseId={caseId} checked={checked} onOpen={onOpen}>
         <CasePicture cubeCase={cubeCase} size={PICTURE_SIZE} />
         <FavoriteFacts cubeCase={cubeCase} />
         {selecting && (
@@ -50,7 +36,7 @@ export const FavoriteRow = memo(function FavoriteRow({
             <ChoiceMark kind="checkbox" checked={checked} />
           </View>
         )}
-      </Touchable>
+      </RowBody>
       {!selecting && (
         <View style={styles.side}>
           <CaseStar cubeCase={cubeCase} />
@@ -59,7 +45,30 @@ export const FavoriteRow = memo(function FavoriteRow({
       )}
     </Card>
   );
-});
+}
+
+interface BodyProps extends Omit<Props, 'movable'> {
+  checked: boolean | undefined;
+  children: ReactNode;
+}
+
+/** It fades when its case is unstarred, and renders nothing inside it for that. */
+function RowBody({ caseId, checked, onOpen, children }: BodyProps): ReactNode {
+  const styles = useStyles();
+  const leaving = !useIsStarred(caseId);
+  const toggle = (): void => selection.toggleSelected([caseId]);
+  return (
+    <Touchable
+      selected={checked}
+      onPress={checked === undefined ? onOpen : toggle}
+      onLongPress={toggle}
+      disabled={leaving}
+      style={[styles.body, leaving && styles.leaving]}
+    >
+      {children}
+    </Touchable>
+  );
+}
 
 const useStyles = themedStyles(({ colors }) => ({
   row: { flexDirection: 'row' },

@@ -1,13 +1,14 @@
 import { CASE_SECTIONS } from '@cube-trainer/core';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
 
 import { Button, Segments, Sheet, Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
 import type { FavoritesSort } from '@/lib/storage';
 import { space } from '@/theme';
 
-import type { ShelfState } from '../hooks/useShelf';
+import type { ShelfChoices } from '../hooks/useShelf';
 import { STATUS_OPTIONS } from '../records/status';
 
 export const SORT_LABELS: Record<FavoritesSort, string> = {
@@ -24,28 +25,34 @@ const SORTS = Object.entries(SORT_LABELS).map(([sort, label]) => ({
 const SECTIONS = [ALL, ...CASE_SECTIONS.map(value => ({ value, label: value }))];
 
 interface Props {
-  shelf: ShelfState;
+  choices: ShelfChoices;
+  count: number;
   onClose: () => void;
 }
 
-export function FilterSheet({ shelf, onClose }: Props): ReactNode {
-  const { caseIds, sort, sortBy, filters, setFilters } = shelf;
+export function FilterSheet({ choices, count, onClose }: Props): ReactNode {
+  const shelf = useStore(choices);
   return (
     <Sheet visible title="Sort and filter" onClose={onClose}>
-      <Choice label="Sort by" options={SORTS} value={sort} onChange={sortBy} />
+      <Choice
+        label="Sort by"
+        options={SORTS}
+        value={shelf.sort}
+        onChange={sort => choices.setState({ sort })}
+      />
       <Choice
         label="Section"
         options={SECTIONS}
-        value={filters.section}
-        onChange={section => setFilters({ ...filters, section })}
+        value={shelf.section}
+        onChange={section => choices.setState({ section })}
       />
       <Choice
         label="Status"
         options={[ALL, ...STATUS_OPTIONS]}
-        value={filters.status}
-        onChange={status => setFilters({ ...filters, status })}
+        value={shelf.status}
+        onChange={status => choices.setState({ status })}
       />
-      <Button label={`Show ${countOf(caseIds.length, 'case')}`} onPress={onClose} />
+      <Button label={`Show ${countOf(count, 'case')}`} onPress={onClose} />
     </Sheet>
   );
 }

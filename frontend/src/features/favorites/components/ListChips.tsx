@@ -1,44 +1,40 @@
-import { useEffect, useRef, type ReactNode } from 'react';
+import { memo, useEffect, useRef, type ReactNode } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
 
 import { Chip } from '@/components/ui';
-import type { CaseList } from '@/lib/storage';
+import { lists, useRecord, type CaseList } from '@/lib/storage';
 import { size, space } from '@/theme';
 
 import { useCountInList, useLists } from '../hooks/useLists';
-import { useStarredCaseIds } from '../hooks/useMarks';
+import { useStarCount } from '../hooks/useMarks';
+import type { ShelfChoices } from '../hooks/useShelf';
 import { ALL_CASE_IDS } from '../records/order';
 
 interface Props {
-  chosenId: string | undefined;
-  onChoose: (listId: string | undefined) => void;
+  choices: ShelfChoices;
   onAdd: () => void;
 }
 
 const CHIPS_ON_A_PHONE = 3;
 
 /** "All" and the user's lists. The button for a new one stays in sight while they scroll. */
-export function ListChips({ chosenId, onChoose, onAdd }: Props): ReactNode {
-  const lists = useLists();
+export function ListChips({ choices, onAdd }: Props): ReactNode {
+  const all = useLists();
   const scroller = useRef<FlatList<CaseList>>(null);
 
-  const chosenIsFirst = chosenId === undefined || chosenId === lists[0]?.id;
-  useEffect(() => {
-    if (chosenIsFirst) scroller.current?.scrollToOffset({ offset: 0, animated: false });
-  }, [chosenId, chosenIsFirst]);
+  // A new list is the first, and the chosen one.
+  const firstId = all[0]?.id;
+  useEffect(() => scroller.current?.scrollToOffset({ offset: 0, animated: false }), [firstId]);
 
   return (
     <View role="group" aria-label="Lists" style={styles.row}>
       <FlatList
         ref={scroller}
         horizontal
-        data={lists}
-        ListHeaderComponent={
-          <AllChip selected={chosenId === undefined} onPress={() => onChoose(undefined)} />
-        }
-        renderItem={({ item }) => (
-          <ListChip list={item} selected={item.id === chosenId} onPress={() => onChoose(item.id)} />
-        )}
+        data={all}
+        ListHeaderComponent={<AllChip choices={choices} />}
+        renderItem={({ item }) => <ListChip list={item} choices={choices} />}
         initialNumToRender={CHIPS_ON_A_PHONE}
         windowSize={3}
         showsHorizontalScrollIndicator={false}
@@ -51,19 +47,36 @@ export function ListChips({ chosenId, onChoose, onAdd }: Props): ReactNode {
   );
 }
 
-interface ChipProps {
+function AllChip({ choices }: Pick<Props, 'choices'>): ReactNode {
+  const chosen = useRecord(
+    lists,
+    useStore(choices, ({ listId }) => listId ?? '')
+  );
+  return <ChoiceChip choices={choices} label="All" count={useStarCount()} selected={!chosen} />;
+}
+
+function ListChip({ list, choices }: Pick<Props, 'choices'> & { list: CaseList }): ReactNode {
+  return (
+    <ChoiceChip
+      choices={choices}
+      listId={list.id}
+      label={list.name}
+      count={useCountInList(list.id, ALL_CASE_IDS)}
+      selected={useStore(choices, ({ listId }) => listId === list.id)}
+    />
+  );
+}
+
+interface ChoiceProps extends Pick<Props, 'choices'> {
+  listId?: string;
+  label: string;
+  count: number;
   selected: boolean;
-  onPress: () => void;
 }
 
-function AllChip(chip: ChipProps): ReactNode {
-  return <Chip {...chip} label="All" count={useStarredCaseIds().size} style={styles.chip} />;
-}
-
-function ListChip({ list, ...chip }: ChipProps & { list: CaseList }): ReactNode {
-  const count = useCountInList(list.id, ALL_CASE_IDS);
-  return <Chip {...chip} label={list.name} count={count} style={styles.chip} />;
-}
+const ChoiceChip = memo(function ChoiceChip({ choices, listId, ...chip }: ChoiceProps): ReactNode {
+  return <Chip {...chip} onPress={() => choices.setState({ listId })} style={styles.chip} />;
+});
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.xs, marginLeft: -space.gutter },

@@ -1,7 +1,8 @@
-import type { ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 
 import { Card } from '@/components/ui';
 import type { CaseList } from '@/lib/storage';
+import { useGrowingList } from '@/lib/useGrowingList';
 
 import { useCountInList } from '../hooks/useLists';
 import { addToList, removeFromList } from '../records/lists';
@@ -9,18 +10,28 @@ import { starredCaseIds } from '../records/order';
 import { CaseCheckbox } from './CaseCheckbox';
 import { StatusLabel } from './StatusLabel';
 
+/** Enough at once to open the sheet to its full height. */
+const PACE = { atOnce: 12, aFrame: 3 };
+
 /** Every favorite, with a tick on those that the list holds. */
 export function ListMembers({ list }: { list: CaseList }): ReactNode {
+  const [caseIds] = useState(starredCaseIds);
   return (
     <Card flush>
-      {starredCaseIds().map(caseId => (
+      {useGrowingList(caseIds, PACE).map(caseId => (
         <Member key={caseId} list={list} caseId={caseId} />
       ))}
     </Card>
   );
 }
 
-function Member({ list, caseId }: { list: CaseList; caseId: string }): ReactNode {
+const Member = memo(function Member({
+  list,
+  caseId,
+}: {
+  list: CaseList;
+  caseId: string;
+}): ReactNode {
   const listed = useCountInList(list.id, [caseId]) > 0;
   return (
     <CaseCheckbox
@@ -31,4 +42,4 @@ function Member({ list, caseId }: { list: CaseList; caseId: string }): ReactNode
       <StatusLabel caseId={caseId} />
     </CaseCheckbox>
   );
-}
+});

@@ -4,7 +4,7 @@ import Animated, { useAnimatedStyle, useSharedValue, withSpring } from 'react-na
 import { motion } from '@/theme';
 
 export interface PopProps {
-  /** It springs on mounting, and again whenever this changes. */
+  /** It springs whenever this changes from 0 on. */
   trigger: number;
   fromScale: number;
   children: ReactNode;
@@ -12,7 +12,12 @@ export interface PopProps {
 
 const BOUNCE = { ...motion.spring, damping: 12 };
 
-export function Pop({ trigger, fromScale, children }: PopProps): ReactNode {
+/** The spring is mounted by the first tap, so a grid of stars pays nothing for it. */
+export function Pop(props: PopProps): ReactNode {
+  return props.trigger === 0 ? props.children : <Spring {...props} />;
+}
+
+function Spring({ trigger, fromScale, children }: PopProps): ReactNode {
   const scale = useSharedValue(1);
   const popping = useAnimatedStyle(() => ({ transform: [{ scale: scale.get() }] }));
   useEffect(() => {

@@ -5,9 +5,10 @@ import type { ReactNode } from 'react';
 import { copyText, MenuSheet, Sheet, type MenuItem } from '@/components/ui';
 import { preferredOf, useFormatMoves } from '@/features/algorithms';
 
-import { useStarredCaseIds } from '../hooks/useMarks';
-import type { ShelfState } from '../hooks/useShelf';
+import { useStarCount } from '../hooks/useMarks';
+import type { ShelfChoices, Shown } from '../hooks/useShelf';
 import { createList, deleteList, renameList } from '../records/lists';
+import { selection } from '../selection';
 import { FilterSheet } from './FilterSheet';
 import { ListMembers } from './ListMembers';
 import { ListNameForm } from './ListNameForm';
@@ -15,23 +16,25 @@ import { StarterSets } from './StarterSets';
 
 export type SheetName = 'menu' | 'filter' | 'new-list' | 'rename' | 'members' | 'starter-sets';
 
+export type OpenSheet = (sheet: SheetName | undefined) => void;
+
 interface Props {
-  shelf: ShelfState;
+  choices: ShelfChoices;
+  shown: Shown;
   open: SheetName;
-  onOpen: (sheet: SheetName | undefined) => void;
-  onSelect: (caseIds: readonly string[]) => void;
+  onOpen: OpenSheet;
 }
 
 /** The sheets that open over Favorites, one at a time. */
 export function ShelfSheets(props: Props): ReactNode {
-  const { shelf, open, onOpen } = props;
-  const { list } = shelf;
+  const { choices, shown, open, onOpen } = props;
+  const { list } = shown;
   const close = (): void => onOpen(undefined);
 
   const create = async (name: string): Promise<void> => {
     const created = await createList(name);
     if (!created) return;
-    shelf.showList(created.id);
+    choices.setState({ listId: created.id });
     close();
   };
   const rename = async (name: string): Promise<void> => {
@@ -42,7 +45,7 @@ export function ShelfSheets(props: Props): ReactNode {
     case 'menu':
       return <ShelfMenu {...props} />;
     case 'filter':
-      return <FilterSheet shelf={shelf} onClose={close} />;
+      return <FilterSheet choices={choices} count={shown.caseIds.length} onClose={close} />;
     case 'new-list':
       return (
         <Sheet visible title="New list" onClose={close}>
@@ -72,9 +75,9 @@ export function ShelfSheets(props: Props): ReactNode {
   }
 }
 
-function ShelfMenu({ shelf: { caseIds, list }, onOpen, onSelect }: Props): ReactNode {
+function ShelfMenu({ shown: { caseIds, list }, onOpen }: Props): ReactNode {
   const format = useFormatMoves();
-  const nothingStarred = useStarredCaseIds().size === 0;
+  const nothingStarred = useStarCount() === 0;
   const disabled = caseIds.length === 0;
 
   const copy = (): void => {
@@ -85,7 +88,7 @@ function ShelfMenu({ shelf: { caseIds, list }, onOpen, onSelect }: Props): React
   };
 
   const items = compact<MenuItem>([
-    { label: 'Select', icon: 'check-square', disabled, onPress: () => onSelect([]) },
+    { label: 'Select', icon: 'check-square', disabled, onPress: selection.startSelecting },
     { label: 'Copy as text', icon: 'copy', disabled, onPress: copy },
     !list && { label: 'Add a starter set', icon: 'package', onPress: () => onOpen('starter-sets') },
     list && {

@@ -23,10 +23,8 @@ interface Props extends StarLook {
 
 const POP_FROM = 0.55;
 
-/** The spring is mounted by a tap, so a grid of stars pays nothing for it. */
 export function StarButton({ label, starred, large, style, testID, onToggle }: Props): ReactNode {
   const [taps, setTaps] = useState(0);
-  const shape = <StarShape filled={starred} size={large ? size.largeIcon : size.icon} />;
   return (
     <Touchable
       aria-label={label}
@@ -39,13 +37,9 @@ export function StarButton({ label, starred, large, style, testID, onToggle }: P
       }}
       style={[styles.target, style]}
     >
-      {taps === 0 ? (
-        shape
-      ) : (
-        <Pop trigger={taps} fromScale={POP_FROM}>
-          {shape}
-        </Pop>
-      )}
+      <Pop trigger={taps} fromScale={POP_FROM}>
+        <StarShape filled={starred} size={large ? size.largeIcon : size.icon} />
+      </Pop>
     </Touchable>
   );
 }

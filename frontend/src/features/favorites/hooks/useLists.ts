@@ -1,6 +1,13 @@
 import sortBy from 'lodash/sortBy';
 
-import { favorites, lists, memberships, useSelection, type CaseList } from '@/lib/storage';
+import {
+  favorites,
+  lists,
+  memberships,
+  useEventually,
+  useSelection,
+  type CaseList,
+} from '@/lib/storage';
 
 import { isInList } from '../records/lists';
 
@@ -13,7 +20,7 @@ export function useLists(): readonly CaseList[] {
 
 function useMemberships<T>(select: () => T): T {
   // A membership lapses with its star.
-  useSelection(favorites, select);
+  useEventually(favorites);
   return useSelection(memberships, select);
 }
 

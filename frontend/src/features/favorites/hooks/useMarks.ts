@@ -1,7 +1,15 @@
-import { favoriteId, favorites, notes, statuses, useRecords, useSelection } from '@/lib/storage';
+import {
+  favoriteId,
+  favorites,
+  notes,
+  statuses,
+  useEventually,
+  useRecords,
+  useSelection,
+} from '@/lib/storage';
 
 import { noteOf } from '../records/notes';
-import { indexStars } from '../records/starIndex';
+import { countStarred, indexStars } from '../records/starIndex';
 import { statusOf, type Status } from '../records/status';
 
 export function useIsStarred(caseId: string, algorithmId?: string): boolean {
@@ -10,6 +18,12 @@ export function useIsStarred(caseId: string, algorithmId?: string): boolean {
 
 export function useStarredCaseIds(): ReadonlySet<string> {
   return indexStars(useRecords(favorites)).caseIds;
+}
+
+/** For a counter, which can wait until the star itself has answered. */
+export function useStarCount(): number {
+  useEventually(favorites);
+  return countStarred();
 }
 
 export function useStatus(caseId: string): Status {

@@ -1,4 +1,5 @@
-import { useMemo, useState } from 'react';
+import { useMemo } from 'react';
+import { createStore, type StoreApi } from 'zustand';
 
 import {
   favorites,
@@ -9,48 +10,46 @@ import {
   places,
   saveQuietly,
   statuses,
+  useEventually,
   useRecord,
   useRecords,
   useSelection,
   type CaseList,
-  type FavoritesSort,
 } from '@/lib/storage';
 
-import { caseIdsOn, type Filters } from '../shelf';
+import { caseIdsOn, type Shelf } from '../shelf';
 import { useLingering } from './useLingering';
 
-export interface ShelfState {
+/** What the user has asked to see. Each control follows its own part of it. */
+export type ShelfChoices = StoreApi<Shelf>;
+
+/** What those choices show. */
+export interface Shown {
   caseIds: readonly string[];
   /** None means all favorites, also when the chosen list has been deleted. */
   list: CaseList | undefined;
-  sort: FavoritesSort;
-  filters: Filters;
-  showList: (listId: string | undefined) => void;
-  sortBy: (sort: FavoritesSort) => void;
-  setFilters: (filters: Filters) => void;
 }
 
-export function useShelf(): ShelfState {
-  const [listId, showList] = useState<string>();
-  const [filters, setFilters] = useState<Filters>({});
-  // Held here and only copied to storage, so that sorting works when storage is full.
-  const [sort, setSort] = useState(() => favoritesSort.value());
-  const list = useRecord(lists, listId ?? '');
+/** The order is held here and only copied to storage, so that sorting works when storage is full. */
+export function createChoices(): ShelfChoices {
+  const choices = createStore<Shelf>(() => ({ sort: favoritesSort.value() }));
+  choices.subscribe(({ sort }, before) => {
+    if (sort !== before.sort) saveQuietly([favoritesSort.put(sort)]);
+  });
+  return choices;
+}
+
+export function useShelf(shelf: Shelf): Shown {
+  const list = useRecord(lists, shelf.listId ?? '');
 
   // Any of these five kinds can change what is on the shelf.
-  useRecords(favorites);
+  useEventually(favorites);
   useRecords(places);
   useRecords(memberships);
   useRecords(statuses);
   const caseIds = useLingering(
-    useSelection(notes, () => caseIdsOn({ ...filters, sort, listId: list?.id }))
+    useSelection(notes, () => caseIdsOn({ ...shelf, listId: list?.id }))
   );
 
-  return useMemo(() => {
-    const sortBy = (chosen: FavoritesSort): void => {
-      setSort(chosen);
-      saveQuietly([favoritesSort.put(chosen)]);
-    };
-    return { caseIds, list, sort, filters, showList, sortBy, setFilters };
-  }, [caseIds, filters, list, sort]);
+  return useMemo(() => ({ caseIds, list }), [caseIds, list]);
 }

@@ -21,20 +21,23 @@ function rankOf({ caseId, createdAt }: Favorite): Rank {
   return [...(place && belongsToStar(place) ? place.rank : [createdAt]), libraryNumberOf(caseId)];
 }
 
-/** The starred cases, in the user's own order. */
-export function starsInOrder(): PlacedStar[] {
+function placedStars(): PlacedStar[] {
   return favorites
     .all()
     .filter(star => !star.algorithmId)
-    .map(star => ({ ...star, rank: rankOf(star) }))
-    .sort((a, b) => compareRanks(a.rank, b.rank));
+    .map(star => ({ ...star, rank: rankOf(star) }));
+}
+
+/** The starred cases, in the user's own order. */
+export function starsInOrder(): PlacedStar[] {
+  return placedStars().sort((a, b) => compareRanks(a.rank, b.rank));
 }
 
 export const starredCaseIds = (): string[] => starsInOrder().map(star => star.caseId);
 
 /** Now, or as much later as puts a new star last and newest when the clock has been set back. */
 export function timeOfNextStar(): number {
-  const taken = starsInOrder().flatMap(({ createdAt, rank }) => [createdAt, Math.floor(rank[0]!)]);
+  const taken = placedStars().flatMap(({ createdAt, rank }) => [createdAt, Math.floor(rank[0]!)]);
   return Math.max(Date.now(), Math.max(...taken) + 1);
 }
 

@@ -3,7 +3,7 @@ import mapValues from 'lodash/mapValues';
 import partition from 'lodash/partition';
 import sortBy from 'lodash/sortBy';
 
-import type { Favorite, Records } from '@/lib/storage';
+import { favorites, type Favorite, type Records } from '@/lib/storage';
 
 interface StarIndex {
   caseIds: ReadonlySet<string>;
@@ -16,7 +16,7 @@ const indexes = new WeakMap<Records<Favorite>, StarIndex>();
 /** Made once for each state of the stars, however many rows and counters ask. */
 export function indexStars(records: Records<Favorite>): StarIndex {
   if (!indexes.has(records)) {
-    const [onAlgorithms, onCases] = partition([...records.values()], 'algorithmId');
+    const [onAlgorithms, onCases] = partition([...records.values()], star => star.algorithmId);
     const byCase = groupBy(sortBy(onAlgorithms, 'createdAt'), 'caseId');
     indexes.set(records, {
       caseIds: new Set(onCases.map(star => star.caseId)),
@@ -25,3 +25,5 @@ export function indexStars(records: Records<Favorite>): StarIndex {
   }
   return indexes.get(records)!;
 }
+
+export const countStarred = (): number => indexStars(favorites.store.getState()).caseIds.size;

@@ -1,24 +1,23 @@
-import { memo, use, type ReactNode } from 'react';
-import { StyleSheet, type CellRendererProps, type LayoutChangeEvent } from 'react-native';
+import { memo, type ReactNode } from 'react';
+import { StyleSheet, type LayoutChangeEvent } from 'react-native';
 import Animated, { useAnimatedStyle, useDerivedValue, withSpring } from 'react-native-reanimated';
 
-import { motion, radius, shadow, space } from '@/theme';
+import { idleOffScreen, motion, radius, shadow, space } from '@/theme';
 
-import { RowContext, useReordering } from './context';
+import { useReordering } from './context';
 import { sidestepOf } from './dragGeometry';
+import { SHORTEST_ROW } from './useReach';
+
+interface Props {
+  id: string;
+  renderRow: (id: string) => ReactNode;
+}
 
 const HELD_SCALE = 1.03;
 const GAP = space.md;
 
 /** Wraps a row, and makes it follow the finger or step aside for the one that does. */
-export const DragCell = memo(MovingCell, (before, after) => before.item === after.item);
-
-/** A cell's only child. */
-export function CellContent({ id }: { id: string }): ReactNode {
-  return use(RowContext)(id);
-}
-
-function MovingCell({ item: id, onLayout, children }: CellRendererProps<string>): ReactNode {
+export const DragCell = memo(function DragCell({ id, renderRow }: Props): ReactNode {
   const { heldId, lift, travel, gapAt, setHeight } = useReordering().drag;
 
   const y = useDerivedValue(() => {
@@ -39,17 +38,17 @@ function MovingCell({ item: id, onLayout, children }: CellRendererProps<string>)
 
   const measure = (event: LayoutChangeEvent): void => {
     const { height } = event.nativeEvent.layout;
-    // In a browser the rows of a covered screen measure 0, and the list would lose its place.
-    if (height === 0) return;
-    onLayout?.(event);
-    setHeight(id, height + GAP);
+    // In a browser the rows of a covered screen measure 0.
+    if (height > 0) setHeight(id, height + GAP);
   };
 
   return (
     <Animated.View onLayout={measure} style={[styles.cell, moving]}>
-      {children}
+      {renderRow(id)}
     </Animated.View>
   );
-}
+});
 
-const styles = StyleSheet.create({ cell: { marginTop: GAP, borderRadius: radius.card } });
+const styles = StyleSheet.create({
+  cell: { marginTop: GAP, borderRadius: radius.card, ...idleOffScreen(SHORTEST_ROW) },
+});

@@ -1,48 +1,43 @@
-import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { useMemo, useState, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Text } from '@/components/ui';
 import { useLatest } from '@/lib/useLatest';
+import { useRewind } from '@/lib/useRewind';
 import { centeredColumn, size, space } from '@/theme';
 
-import { ReorderContext, RowContext } from './context';
-import { CellContent, DragCell } from './DragCell';
+import { ReorderContext } from './context';
+import { Rows, type RowsProps } from './Rows';
 import { StepMenu } from './StepMenu';
 import { placeAfterStep, type Step } from './steps';
 import { useDrag } from './useDrag';
+import { useReach } from './useReach';
 
-interface Props {
-  ids: readonly string[];
+interface Props extends RowsProps {
   nameOf: (id: string) => string;
-  /** A row can be moved if it holds a `DragHandle`. */
-  renderRow: (id: string) => ReactNode;
-  header: ReactElement | null;
-  empty: ReactElement;
   onMove: (id: string, pastId: string) => void;
+  /** They stand above the rows and scroll with them. */
+  children: ReactNode;
 }
 
-/**
- * Screens of mounted rows. The list opens with few, and mounts all once it is scrolled: a row must
- * not unmount while it is carried, and a gap in place of reordered rows gets the wrong height.
- */
-const WINDOW = { opening: 2, all: 1000 };
-const ROWS_ON_A_PHONE = 6;
 /** The last row can be scrolled clear of a toast and the home bar. */
 const ROOM_BELOW = size.touch * 4;
-
-const itself = (id: string): string => id;
+/** Every frame, since a carried row follows the scrolling. */
+const SCROLL_REPORT_MS = 16;
 
 /**
- * A FlatList, because FlashList recycles: it would hand a dragged row's views to another row, and
+ * A ScrollView, because FlashList recycles: it would hand a dragged row's views to another row, and
  * leave keyboards and screen readers with the order in which its cells were first made.
  */
-export function ReorderList({ ids, nameOf, renderRow, header, empty, onMove }: Props): ReactNode {
+export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }: Props): ReactNode {
   const { drag, scroll } = useDrag(ids, onMove);
   const { frameRef, listRef, contentHeight } = scroll;
-  const [scrolled, setScrolled] = useState(false);
+  const reach = useReach();
+  // What fills an empty list may have been chosen far down it.
+  useRewind(listRef, ids.length === 0);
   const [steppingId, setSteppingId] = useState<string>();
-  const [lastStep, setLastStep] = useState('');
-  const latestRef = useLatest({ ids, nameOf, onMove });
+  const [lastStep, setLastStep] = useState({ id: '', to: 0, words: '' });
+  const latestRef = useLatest({ ids, nameOf, onMove, reach });
 
   const reordering = useMemo(
     () => ({
@@ -50,8 +45,9 @@ export function ReorderList({ ids, nameOf, renderRow, header, empty, onMove }: P
       step(id: string, step: Step): void {
         const list = latestRef.current;
         const to = placeAfterStep(list.ids, id, step);
+        list.reach.reachRow(to);
         if (list.ids[to] !== id) list.onMove(id, list.ids[to]!);
-        setLastStep(`${list.nameOf(id)} is ${to + 1} of ${list.ids.length}`);
+        setLastStep({ id, to, words: `${list.nameOf(id)} is ${to + 1} of ${list.ids.length}` });
       },
       offerSteps(id: string): void {
         // A browser follows a drag with a click on its handle.
@@ -64,28 +60,26 @@ export function ReorderList({ ids, nameOf, renderRow, header, empty, onMove }: P
   return (
     <ReorderContext value={reordering}>
       <View ref={frameRef} collapsable={false} style={styles.frame}>
-        <RowContext value={renderRow}>
-          <FlatList
-            ref={listRef}
-            data={ids}
-            keyExtractor={itself}
-            renderItem={({ item }) => <CellContent id={item} />}
-            CellRendererComponent={DragCell}
-            ListHeaderComponent={header}
-            ListEmptyComponent={empty}
-            initialNumToRender={ROWS_ON_A_PHONE}
-            maxToRenderPerBatch={ROWS_ON_A_PHONE}
-            windowSize={scrolled ? WINDOW.all : WINDOW.opening}
-            removeClippedSubviews={false}
-            keyboardShouldPersistTaps="handled"
-            onScroll={() => setScrolled(true)}
-            onContentSizeChange={(_width, height) => contentHeight.set(height)}
-            contentContainerStyle={styles.column}
+        <ScrollView
+          ref={listRef}
+          keyboardShouldPersistTaps="handled"
+          scrollEventThrottle={SCROLL_REPORT_MS}
+          onScroll={reach.onScroll}
+          onContentSizeChange={(_width, height) => contentHeight.set(height)}
+          contentContainerStyle={styles.column}
+        >
+          {children}
+          <Rows
+            ids={ids.slice(0, reach.rows)}
+            // A row that steps past undrawn ones must stay, since it has the focus.
+            atOnce={ids[lastStep.to] === lastStep.id ? lastStep.to + 1 : 1}
+            renderRow={renderRow}
+            empty={empty}
           />
-        </RowContext>
+        </ScrollView>
       </View>
       <Text role="status" aria-live="polite" style={styles.unseen}>
-        {lastStep}
+        {lastStep.words}
       </Text>
       {steppingId !== undefined && (
         <StepMenu

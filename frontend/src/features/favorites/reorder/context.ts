@@ -1,4 +1,4 @@
-import { createContext, use, type ReactNode } from 'react';
+import { createContext, use } from 'react';
 
 import type { Step } from './steps';
 import type { Drag } from './useDrag';
@@ -10,9 +10,6 @@ interface Reordering {
 }
 
 export const ReorderContext = createContext<Reordering | null>(null);
-
-/** Rows are drawn through a context, so that the list can render without rendering its cells. */
-export const RowContext = createContext<(id: string) => ReactNode>(() => null);
 
 export function useReordering(): Reordering {
   const reordering = use(ReorderContext);

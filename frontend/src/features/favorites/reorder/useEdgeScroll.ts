@@ -1,5 +1,5 @@
 import { useCallback, useEffect, useRef, type RefObject } from 'react';
-import type { FlatList, View } from 'react-native';
+import type { ScrollView, View } from 'react-native';
 import {
   clamp,
   scrollTo,
@@ -24,7 +24,7 @@ export interface Finger {
 export interface EdgeScroll {
   /** For a view that is exactly as large as the list. */
   frameRef: RefObject<View | null>;
-  listRef: AnimatedRef<FlatList<string>>;
+  listRef: AnimatedRef<ScrollView>;
   scrollY: SharedValue<number>;
   contentHeight: SharedValue<number>;
 }
@@ -35,7 +35,7 @@ const LONGEST_FRAME_MS = 50;
 /** Scrolls a list while a dragging finger rests near its top or bottom. */
 export function useEdgeScroll(finger: SharedValue<Finger>, dragging: boolean): EdgeScroll {
   const frameRef = useRef<View>(null);
-  const listRef = useAnimatedRef<FlatList<string>>();
+  const listRef = useAnimatedRef<ScrollView>();
   const scrollY = useScrollOffset(listRef);
   const contentHeight = useSharedValue(0);
   const edges = useSharedValue<Edges | null>(null);

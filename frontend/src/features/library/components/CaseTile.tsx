@@ -8,7 +8,7 @@ import { CasePicture } from '@/features/pictures';
 import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 import type { TileLayout } from '../hooks/useTileLayout';
-import { toggleSelected, useAreSelected } from '../selection';
+import { selection } from '../selection';
 
 interface Props {
   cubeCase: Case;
@@ -26,13 +26,13 @@ export const CaseTile = memo(function CaseTile({
   const styles = useStyles();
   const { id, section, name, title, number } = cubeCase;
   const status = useStatus(id);
-  const selected = useAreSelected([id]);
+  const selected = selection.useAreSelected([id]);
   const selecting = selected !== undefined;
-  const toggle = (): void => toggleSelected([id]);
+  const toggle = (): void => selection.toggleSelected([id]);
   const nickname = firstLook ? firstLookName(id) : nicknameOf(cubeCase);
 
   return (
-    <View style={layout.cell}>
+    <View style={[layout.cell, nickname !== undefined && layout.cellWithNickname]}>
       <Touchable
         testID={`case-${id}`}
         aria-label={[title, nickname, status !== 'new' && status].filter(Boolean).join(', ')}

@@ -5,7 +5,7 @@ import { SearchField } from '@/components/ui';
 import { space, useWideScreen } from '@/theme';
 
 import { useChangeFilters, useFilter } from '../hooks/useFilters';
-import { useIsSelecting } from '../selection';
+import { selection } from '../selection';
 import { GuideButton } from './GuideLinks';
 import { LibraryMenu } from './LibraryMenu';
 import { SectionSwitcher } from './SectionSwitcher';
@@ -18,7 +18,7 @@ const HINTS = ['Name, number or moves', 'Name or moves'];
 export function Controls(): ReactNode {
   const wide = useWideScreen();
   const { height } = useWindowDimensions();
-  const cramped = useIsSelecting() && height < SEARCH_AND_SELECT_HEIGHT && !wide;
+  const cramped = selection.useIsSelecting() && height < SEARCH_AND_SELECT_HEIGHT && !wide;
 
   return (
     <View style={[styles.controls, wide && styles.row]}>

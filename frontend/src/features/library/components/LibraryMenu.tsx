@@ -3,10 +3,10 @@ import { useState, type ReactNode } from 'react';
 
 import { IconButton, MenuSheet, type MenuItem } from '@/components/ui';
 
-import { startSelecting } from '../selection';
+import { selection } from '../selection';
 
 const ITEMS: readonly MenuItem[] = [
-  { icon: 'check-square', label: 'Select', onPress: startSelecting },
+  { icon: 'check-square', label: 'Select', onPress: selection.startSelecting },
   { icon: 'star', label: 'Favorites and lists', onPress: () => router.navigate('/favorites') },
 ];
 

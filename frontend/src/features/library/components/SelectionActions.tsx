@@ -1,14 +1,11 @@
-import { useFocusEffect } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { SelectionBar } from '@/features/favorites';
 
-import { stopSelecting, useSelectedIds } from '../selection';
-
-const stopOnLeaving = (): (() => void) => stopSelecting;
+import { selection } from '../selection';
 
 export function SelectionActions(): ReactNode {
-  const caseIds = useSelectedIds();
-  useFocusEffect(stopOnLeaving);
-  return caseIds && <SelectionBar caseIds={caseIds} onDone={stopSelecting} />;
+  const caseIds = selection.useSelectedIds();
+  selection.useStopOnLeaving();
+  return caseIds && <SelectionBar caseIds={caseIds} onDone={selection.stopSelecting} />;
 }

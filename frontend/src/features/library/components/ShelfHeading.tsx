@@ -6,14 +6,14 @@ import { useLearnedCount } from '@/features/favorites';
 import { countOf } from '@/lib/countOf';
 import { size, space } from '@/theme';
 
-import { toggleSelected, useAreSelected } from '../selection';
+import { selection } from '../selection';
 import type { Shelf } from '../shelves';
 
 export function ShelfHeading({ shelf }: { shelf: Shelf }): ReactNode {
   const { kind, name, caseIds, shownIds } = shelf;
   const learned = useLearnedCount(caseIds);
-  const selected = useAreSelected(shownIds);
-  const toggle = (): void => toggleSelected(shownIds);
+  const selected = selection.useAreSelected(shownIds);
+  const toggle = (): void => selection.toggleSelected(shownIds);
 
   return (
     // The long press is a shortcut: keyboards and screen readers have "Select" in the menu.

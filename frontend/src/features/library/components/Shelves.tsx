@@ -1,10 +1,13 @@
 import type { ReactNode, RefObject } from 'react';
-import type { ScrollView } from 'react-native';
+import { StyleSheet, View, type ScrollView } from 'react-native';
 
+import { TapShield } from '@/components/ui';
 import { useGrowingList } from '@/lib/useGrowingList';
 import { useRewind } from '@/lib/useRewind';
+import { longColumn } from '@/theme';
 
 import { byShelf, type Tile } from '../grid';
+import { useFilter } from '../hooks/useFilters';
 import type { TileLayout } from '../hooks/useTileLayout';
 import { sectionShown, type Filters } from '../shelves';
 import { GuideInvitation } from './GuideLinks';
@@ -34,11 +37,18 @@ export function Shelves({ tiles, empty, scrollerRef, ...shared }: Props): ReactN
 
   if (!filters) return empty;
   return (
-    <>
+    <View style={styles.longColumn}>
       {isTheBeginning(filters) && <GuideInvitation />}
       {byShelf(drawn).map(({ shelf, caseIds }) => (
         <TileShelf key={shelf.name} shelf={shelf} caseIds={caseIds} {...shared} />
       ))}
-    </>
+      <ShieldIfOutdated filters={filters} />
+    </View>
   );
 }
+
+function ShieldIfOutdated({ filters }: { filters: Filters }): ReactNode {
+  return useFilter(latest => latest !== filters) && <TapShield />;
+}
+
+const styles = StyleSheet.create({ longColumn });

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon, Touchable } from '@/components/ui';
-import { StarShape, useLearnedCount, useStarredCaseIds } from '@/features/favorites';
+import { StarShape, useLearnedCount, useStarCount } from '@/features/favorites';
 import { countOf } from '@/lib/countOf';
 import { size, space, useTheme } from '@/theme';
 
@@ -23,7 +23,7 @@ const CHECK = <Icon name="check-circle" size={size.smallIcon} tone="right" />;
 
 function FavoritesPill(): ReactNode {
   const { colors } = useTheme();
-  const count = useStarredCaseIds().size;
+  const count = useStarCount();
   return (
     <Touchable
       aria-label={countOf(count, 'favorite')}

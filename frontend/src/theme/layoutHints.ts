@@ -7,3 +7,6 @@ export const asleep: ViewStyle = {};
 export function idleOffScreen(_height: number): ViewStyle {
   return {};
 }
+
+/** For a view that only stacks many others, with no gap. */
+export const longColumn: ViewStyle = {};
