@@ -34,13 +34,13 @@ export function MovesBox({ draft, diagnoses, layout, field, strip, onPick }: Pro
   const mark = useStore(diagnoses, markOf);
   const line = lineHeightAt(useTextScale());
   // More moves scroll rather than push the verdict down.
-  const height = line * (useWindowDimensions().height < ROOM_TO_STACK ? 1 : 2);
+  const lines = useWindowDimensions().height < ROOM_TO_STACK ? 1 : 2;
 
   return (
     <View style={[styles.box, mistake && styles.unreadable]}>
-      <View style={[styles.reading, { height }]}>
+      <View style={[styles.reading, { height: lines * line }]}>
         {mistake ? (
-          <MarkedText text={draft.entry.text} mistake={mistake} />
+          <MarkedText text={draft.entry.text} mistake={mistake} lines={lines} />
         ) : (
           <MoveStrip ref={strip} draft={draft} mark={mark} />
         )}

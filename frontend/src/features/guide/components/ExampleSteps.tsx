@@ -41,7 +41,7 @@ export function ExampleSteps({ example, player, onPlay }: Props): ReactNode {
           style={[styles.step, step === current && styles.currentStep]}
         >
           <View style={[styles.number, step === current && styles.currentNumber]}>
-            <Text variant="label" tone={step === current ? 'onFill' : 'normal'}>
+            <Text variant="label" capped tone={step === current ? 'onFill' : 'normal'}>
               {step + 1}
             </Text>
           </View>

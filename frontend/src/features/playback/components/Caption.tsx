@@ -25,8 +25,6 @@ function captionOf({ track, target }: PlayerStatus): string {
 
 /** The current move in words. Screen readers hear it when stepping, but not all through a play. */
 export function Caption({ player }: { player: Player }): ReactNode {
-  const caption = usePlayerStatus(player, captionOf);
-  const progress = usePlayerStatus(player, ({ track, reached }) => progressText(track, reached));
   const playing = usePlayerStatus(player, status => status.playing);
   const height = useCaptionHeight();
 
@@ -43,20 +41,30 @@ export function Caption({ player }: { player: Player }): ReactNode {
     <View style={{ height }}>
       <View style={styles.line}>
         <View collapsable={false} aria-live={playing ? 'off' : 'polite'} style={styles.words}>
-          <Text
-            testID="move-caption"
-            variant="caption"
-            tone="dim"
-            maxFontSizeMultiplier={MAX_SCALE}
-          >
-            {caption}
-          </Text>
+          <MoveInWords player={player} />
         </View>
-        <Text testID="position" variant="caption" tone="dim" maxFontSizeMultiplier={MAX_SCALE}>
-          {progress}
-        </Text>
+        <Progress player={player} />
       </View>
     </View>
+  );
+}
+
+// These two stand apart, so that a passing move renders only their texts.
+function MoveInWords({ player }: { player: Player }): ReactNode {
+  const caption = usePlayerStatus(player, captionOf);
+  return (
+    <Text testID="move-caption" variant="caption" tone="dim" maxFontSizeMultiplier={MAX_SCALE}>
+      {caption}
+    </Text>
+  );
+}
+
+function Progress({ player }: { player: Player }): ReactNode {
+  const progress = usePlayerStatus(player, ({ track, reached }) => progressText(track, reached));
+  return (
+    <Text testID="position" variant="caption" tone="dim" capped>
+      {progress}
+    </Text>
   );
 }
 

@@ -4,7 +4,15 @@ import { ScrollView, useWindowDimensions, View } from 'react-native';
 
 import { Text } from '@/components/ui';
 import { usePreference } from '@/features/preferences';
-import { radius, size, space, themedStyles, typeScale, useTextScale } from '@/theme';
+import {
+  MAX_BAR_TEXT_SCALE,
+  radius,
+  size,
+  space,
+  themedStyles,
+  typeScale,
+  useTextScale,
+} from '@/theme';
 
 import { usePlayerStatus } from '../hooks/usePlayer';
 import { LINES_IN_VIEW, linesOf } from '../player/lines';
@@ -26,23 +34,26 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
   const overhang = window.width < ROOMY ? space.md : 0;
   const [room, setRoom] = useState(window.width - 2 * (space.gutter - overhang));
   const scroller = useRef<ScrollView>(null);
+  const contentHeight = useRef(0);
 
   const texts = track.turns.map((_, index) => textOf(track, index, wideStyle));
   const widths = texts.map(text => widthOf(text, scale));
   const lines = linesOf(phrases, widths, room);
   // A name lies over the foot of its moves' buttons, which keep their full height.
-  const nameHeight = phrases.some(({ name }) => name) ? typeScale.tiny.lineHeight * scale : 0;
+  const nameHeight = phrases.some(({ name }) => name)
+    ? typeScale.tiny.lineHeight * Math.min(scale, MAX_BAR_TEXT_SCALE)
+    : 0;
   const height = Math.max(size.touch, typeScale.strong.lineHeight * scale + nameHeight + space.xs);
-  const pitch = height + space.xs;
 
   useEffect(() => {
     if (lines.length <= LINES_IN_VIEW) return;
     return player.status.subscribe(({ target }, before) => {
       if (target === before.target) return;
       const line = lines.findIndex(parts => parts.at(-1)!.indexes.at(-1)! >= target - 1);
-      scroller.current?.scrollTo({ y: Math.max(0, line - 1) * pitch, animated: false });
+      const y = (Math.max(0, line - 1) * (contentHeight.current + space.xs)) / lines.length;
+      scroller.current?.scrollTo({ y, animated: false });
     });
-  }, [player, lines, pitch]);
+  }, [player, lines]);
 
   const renderPhrase = ({ name, indexes }: Phrase): ReactNode => {
     const buttons = indexes.map(index => (
@@ -61,7 +72,7 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
       <View key={indexes[0]} style={[styles.trigger, { width }]}>
         <View style={styles.moves}>{buttons}</View>
         <View style={[styles.name, { marginTop: -nameHeight, minHeight: nameHeight }]}>
-          <Text variant="tiny" tone="dim" center>
+          <Text variant="tiny" tone="dim" center capped>
             {name}
           </Text>
         </View>
@@ -74,11 +85,14 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
       ref={scroller}
       nestedScrollEnabled
       bounces={false}
-      onContentSizeChange={width => width > 0 && setRoom(width)}
+      onContentSizeChange={(width, allLines) => {
+        contentHeight.current = allLines;
+        if (width > 0) setRoom(width);
+      }}
       style={[
         styles.strip,
         // The top of a further line shows that there is more.
-        { marginHorizontal: -overhang, maxHeight: (LINES_IN_VIEW + 0.5) * pitch },
+        { marginHorizontal: -overhang, maxHeight: (LINES_IN_VIEW + 0.5) * (height + space.xs) },
       ]}
       contentContainerStyle={styles.lines}
     >

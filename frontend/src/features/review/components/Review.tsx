@@ -48,6 +48,7 @@ export function Review({ caseIds }: { caseIds: readonly string[] }): ReactNode {
       >
         {queue.length > 1 && (
           <Chip
+            capped
             icon="shuffle"
             label="Shuffle"
             selected={shuffled}
