@@ -72,6 +72,7 @@ function Moves({ ref, draft, mark, grid }: Props & { grid: MoveGrid }): ReactNod
             word={word}
             index={index}
             width={width}
+            height={height}
             marked={at === mark}
             onPress={putCaretAfter}
           />

@@ -10,6 +10,8 @@ interface Props {
   /** A negative one counts from the end. */
   index: number;
   width: number;
+  /** Given, since Android does not grow a line in step with the text size setting. */
+  height: number;
   marked: boolean;
   onPress: (index: number) => void;
 }
@@ -18,6 +20,7 @@ export const MoveWord = memo(function MoveWord({
   word,
   index,
   width,
+  height,
   marked,
   onPress,
 }: Props): ReactNode {
@@ -28,7 +31,7 @@ export const MoveWord = memo(function MoveWord({
       tone={marked ? 'wrong' : 'normal'}
       center
       onPress={() => onPress(index)}
-      style={[styles.word, { width }]}
+      style={[styles.word, { width, height }]}
     >
       {` ${word} `}
     </Text>
