@@ -41,7 +41,7 @@ export function Segments<T>({
             style={styles.target}
           >
             <View style={[styles.segment, chosen && styles.chosen]}>
-              <Words label={option.label} count={option.count} />
+              <Words label={option.label} count={option.count} capped={role === 'tab'} />
             </View>
           </Touchable>
         );
@@ -50,14 +50,20 @@ export function Segments<T>({
   );
 }
 
-const Words = memo(function Words({ label, count }: { label: string; count?: number }): ReactNode {
+interface WordsProps {
+  label: string;
+  count?: number;
+  capped: boolean;
+}
+
+const Words = memo(function Words({ label, count, capped }: WordsProps): ReactNode {
   return (
     <>
-      <Text variant="label" capped>
+      <Text variant="label" capped={capped}>
         {label}
       </Text>
       {count !== undefined && (
-        <Text variant="caption" tone="dim" capped>
+        <Text variant="caption" tone="dim" capped={capped}>
           {count}
         </Text>
       )}

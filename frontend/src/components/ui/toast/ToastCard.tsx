@@ -32,7 +32,7 @@ export function ToastCard({ toast }: { toast: Toast }): ReactNode {
           }}
           style={styles.action}
         >
-          <Text variant="strong" tone="onRaised">
+          <Text variant="strong" tone="onRaised" capped>
             {action.label}
           </Text>
         </Touchable>

@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { Button, Icon, Text, Touchable, type IconName } from '@/components/ui';
+import { Button, Icon, Text, Touchable, useToastLift, type IconName } from '@/components/ui';
 import { haptics } from '@/lib/haptics';
 import { centeredColumn, opacity, radius, shadow, size, space, themedStyles } from '@/theme';
 
@@ -14,16 +14,21 @@ import { StatusSheet } from './StatusSheet';
 
 interface Props {
   caseIds: readonly string[];
+  /** Whether it stands where toasts do, with no tab bar under it. */
+  atTheBottom?: boolean;
   /** Ends the selection. After a failed write it stays, ready for another try. */
   onDone: () => void;
 }
 
 /** What can be done to several cases at once. It stands under the list that they were picked from. */
-export function SelectionBar({ caseIds, onDone }: Props): ReactNode {
+export function SelectionBar({ caseIds, atTheBottom, onDone }: Props): ReactNode {
   const styles = useStyles();
   const starred = useStarredCaseIds();
   const [sheet, setSheet] = useState<'lists' | 'status'>();
   const closeSheet = (): void => setSheet(undefined);
+  const [height, setHeight] = useState<number>();
+  // Otherwise a toast's Undo would lie right over Done.
+  useToastLift(atTheBottom ? height : undefined);
   const none = caseIds.length === 0;
   useEscape(sheet ? undefined : onDone);
 
@@ -33,13 +38,18 @@ export function SelectionBar({ caseIds, onDone }: Props): ReactNode {
   };
 
   return (
-    <View role="toolbar" aria-label="Selected cases" style={styles.frame}>
+    <View
+      role="toolbar"
+      aria-label="Selected cases"
+      onLayout={event => setHeight(event.nativeEvent.layout.height)}
+      style={styles.frame}
+    >
       <View style={styles.bar}>
         <View style={styles.row}>
-          <Text variant="strong" aria-live="polite" style={styles.count}>
+          <Text variant="strong" aria-live="polite" capped style={styles.count}>
             {caseIds.length} selected
           </Text>
-          <Button kind="link" label="Done" onPress={onDone} />
+          <Button kind="link" capped label="Done" onPress={onDone} />
         </View>
         <View style={styles.row}>
           <Action
@@ -96,7 +106,9 @@ function Action({ icon, label, ...press }: ActionProps): ReactNode {
   return (
     <Touchable {...press} style={[styles.action, press.disabled && styles.off]}>
       <Icon name={icon} />
-      <Text variant="tiny">{label}</Text>
+      <Text variant="tiny" capped>
+        {label}
+      </Text>
     </Touchable>
   );
 }
@@ -117,7 +129,7 @@ const useStyles = themedStyles(({ colors }) => ({
     flexGrow: 1,
     alignItems: 'center',
     gap: space.xxs,
-    minWidth: size.touch + space.md,
+    minWidth: size.touch,
     padding: space.xs + space.xxs,
     borderRadius: radius.key,
     backgroundColor: colors.key,

@@ -35,7 +35,7 @@ export function ShelfSelectionBar({ caseIds }: Props): ReactNode {
   return (
     selected && (
       <SafeAreaView edges={['bottom']}>
-        <SelectionBar caseIds={selected} onDone={selection.stopSelecting} />
+        <SelectionBar atTheBottom caseIds={selected} onDone={selection.stopSelecting} />
       </SafeAreaView>
     )
   );
