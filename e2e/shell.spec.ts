@@ -19,6 +19,17 @@ test('appearance follows the system until the user chooses, and is kept', async 
   await expect(title).toHaveCSS('color', 'rgb(0, 0, 0)');
 });
 
+test.describe("with the browser's font size doubled", () => {
+  test.use({ textScale: 2 });
+
+  test('text doubles, and grows less in bars', async ({ page }) => {
+    await page.goto('/');
+    await expect(page.getByText('New to CFOP?')).toHaveCSS('font-size', '32px');
+    await expect(page.getByTestId('library-search')).toHaveCSS('font-size', '32px');
+    await expect(page.getByText('Library', { exact: true })).toHaveCSS('font-size', '15.6px');
+  });
+});
+
 test('a damaged record is set aside and reported while the rest loads', async ({ page }) => {
   await page.goto('/');
   await page.getByTestId('star-f2l-01').click();

@@ -8,7 +8,15 @@ const LOOPBACK = ['127.0.0.1', 'localhost', ''];
 const BROWSER_NOISE = /GL Driver Message|software WebGL|CONTEXT_LOST_WEBGL|Failed to load resource/;
 
 /** Every test also fails on an unclean console and on a request that leaves this machine. */
-export const test = base.extend({
+export const test = base.extend<{ textScale: number }>({
+  // As a multiple of the usual font size in the browser's settings.
+  textScale: [1, { option: true }],
+  page: async ({ page, context, textScale }, runTest) => {
+    const settings = await context.newCDPSession(page);
+    await settings.send('Page.enable');
+    await settings.send('Page.setFontSizes', { fontSizes: { standard: 16 * textScale } });
+    await runTest(page);
+  },
   context: async ({ context }, runTest) => {
     const faults: string[] = [];
     context.on('weberror', error => faults.push(String(error.error())));

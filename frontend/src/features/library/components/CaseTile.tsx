@@ -32,7 +32,7 @@ export const CaseTile = memo(function CaseTile({
   const nickname = firstLook ? firstLookName(id) : nicknameOf(cubeCase);
 
   return (
-    <View style={[layout.cell, nickname !== undefined && layout.cellWithNickname]}>
+    <View style={layout.cellFor(nickname)}>
       <Touchable
         testID={`case-${id}`}
         aria-label={[title, nickname, status !== 'new' && status].filter(Boolean).join(', ')}
@@ -52,7 +52,7 @@ export const CaseTile = memo(function CaseTile({
           {status !== 'new' && <StatusMark status={status} />}
         </View>
         {nickname !== undefined && (
-          <Text variant="tiny" tone="dim" numberOfLines={1} style={styles.nickname}>
+          <Text variant="tiny" tone="dim" capped style={styles.nickname}>
             {nickname}
           </Text>
         )}

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 
 import { ChoiceMark, Heading, Text, Touchable } from '@/components/ui';
@@ -9,7 +9,7 @@ import { size, space } from '@/theme';
 import { selection } from '../selection';
 import type { Shelf } from '../shelves';
 
-export function ShelfHeading({ shelf }: { shelf: Shelf }): ReactNode {
+export const ShelfHeading = memo(function ShelfHeading({ shelf }: { shelf: Shelf }): ReactNode {
   const { kind, name, caseIds, shownIds } = shelf;
   const learned = useLearnedCount(caseIds);
   const selected = selection.useAreSelected(shownIds);
@@ -42,7 +42,7 @@ export function ShelfHeading({ shelf }: { shelf: Shelf }): ReactNode {
       </Heading>
     </Pressable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   heading: { minHeight: size.touch, justifyContent: 'center', cursor: 'auto' },

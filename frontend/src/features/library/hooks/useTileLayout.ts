@@ -1,21 +1,22 @@
 import { useMemo } from 'react';
-import { StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
+import { StyleSheet, useWindowDimensions, type StyleProp, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { idleOffScreen, space, typeScale, useTextScale } from '@/theme';
+import { idleOffScreen, MAX_BAR_TEXT_SCALE, space, typeScale, useTextScale } from '@/theme';
 
 import { gridSizes, TILE_GAP } from '../grid';
 
 export interface TileLayout {
   picture: number;
-  /** A tile with half of the gap around it. */
-  cell: ViewStyle;
-  cellWithNickname: ViewStyle;
+  /** For a tile with half of the gap around it. */
+  cellFor: (nickname: string | undefined) => StyleProp<ViewStyle>;
   star: ViewStyle;
 }
 
 /** A tile's borders and padding, and the space under its picture. */
 const FRAME_HEIGHT = 2 * (1 + space.sm) + space.xs;
+/** A longer nickname may take a second line. */
+const SHORT_NICKNAME = 13;
 
 export function useTileLayout(): TileLayout {
   const { left, right } = useSafeAreaInsets();
@@ -23,13 +24,19 @@ export function useTileLayout(): TileLayout {
   const { percent, picture } = gridSizes(useWindowDimensions().width - left - right, textScale);
 
   return useMemo(() => {
-    // With any other height, the grid would shift as its tiles come into sight.
     const height = picture + FRAME_HEIGHT + typeScale.label.lineHeight * textScale;
+    const nicknameLine = typeScale.tiny.lineHeight * Math.min(textScale, MAX_BAR_TEXT_SCALE);
     const styles = StyleSheet.create({
-      cell: { width: `${percent}%`, padding: TILE_GAP / 2, ...idleOffScreen(height) },
-      cellWithNickname: idleOffScreen(height + typeScale.tiny.lineHeight * textScale),
+      cell: { width: `${percent}%`, padding: TILE_GAP / 2 },
+      plain: idleOffScreen(height),
+      nicknamed: idleOffScreen(height + nicknameLine),
       star: { position: 'absolute', top: picture + TILE_GAP / 2, right: 0 },
     });
-    return { picture, ...styles };
+    // Only a tile whose height is certain may idle, or the grid would shift as it comes into sight.
+    const cellFor: TileLayout['cellFor'] = nickname => [
+      styles.cell,
+      nickname === undefined ? styles.plain : nickname.length <= SHORT_NICKNAME && styles.nicknamed,
+    ];
+    return { picture, cellFor, star: styles.star };
   }, [percent, picture, textScale]);
 }
