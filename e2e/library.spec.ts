@@ -146,6 +146,8 @@ test('under "Favorites only", a double tap on a star leaves every tile in its pl
   await expectListed(page, ['f2l-01', 'f2l-03']);
   await page.keyboard.press('Tab');
   await expect(page.getByTestId('case-f2l-03')).toBeFocused();
+  await page.keyboard.press('ControlOrMeta+z');
+  await expectListed(page, caseIds);
 });
 
 test('several cases are selected by a long press or from the menu', async ({ page }) => {

@@ -1,6 +1,7 @@
 import { useEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { watchKeys } from '@/lib/watchKeys';
 import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 import { Text } from '../Text';
@@ -9,6 +10,11 @@ import { dismissToast, type Toast } from './toastStore';
 
 const READING_MS = 5000;
 const DECIDING_MS = 8000;
+
+function take(action: NonNullable<Toast['action']>): void {
+  dismissToast();
+  action.onPress();
+}
 
 export function ToastCard({ toast }: { toast: Toast }): ReactNode {
   const styles = useStyles();
@@ -19,19 +25,23 @@ export function ToastCard({ toast }: { toast: Toast }): ReactNode {
     return () => clearTimeout(timer);
   }, [toast]);
 
+  // The Tab key would not get through a long list in time.
+  useEffect(() => {
+    if (action?.label !== 'Undo') return;
+    return watchKeys(({ key, ctrlKey, metaKey, shiftKey }) => {
+      const undoes = key === 'z' && Boolean(ctrlKey || metaKey) && !shiftKey;
+      if (undoes) take(action);
+      return undoes;
+    });
+  }, [action]);
+
   return (
     <View style={styles.card}>
       <View style={styles.message}>
         <Text tone="onFill">{message}</Text>
       </View>
       {action && (
-        <Touchable
-          onPress={() => {
-            dismissToast();
-            action.onPress();
-          }}
-          style={styles.action}
-        >
+        <Touchable onPress={() => take(action)} style={styles.action}>
           <Text variant="strong" tone="onRaised" capped>
             {action.label}
           </Text>
