@@ -1,10 +1,9 @@
 import { SOLVE_SECTIONS } from '@cube-trainer/core';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Column, Screen, TitleBar } from '@/components/ui';
 import { SignInPrompt, useAccount } from '@/features/account';
-import { SectionPicker } from '@/features/times';
 
 import { Board } from './components/Board';
 
@@ -16,16 +15,13 @@ export function LeaderboardScreen(): ReactNode {
   return (
     <Screen>
       <TitleBar title="Leaderboard" subtitle="Best AO20 on a smart cube" />
-      <Column>
-        {account ? (
-          <>
-            <SectionPicker value={section} onChange={next => router.setParams({ section: next })} />
-            <Board section={section} account={account} />
-          </>
-        ) : (
+      {account ? (
+        <Board section={section} account={account} />
+      ) : (
+        <Column>
           <SignInPrompt offer="See the fastest averages and your own rank." />
-        )}
-      </Column>
+        </Column>
+      )}
     </Screen>
   );
 }

@@ -60,7 +60,7 @@ it('publishes nothing until the user agrees, and then their best smart-cube AO20
   expect(screen.getByText(/will see your name, Ann/)).toBeOnTheScreen();
   await press('Publish my times');
   expect(screen.getByTestId('own-rank')).toHaveTextContent('2AnnYou12.34');
-  expect(within(screen.getByTestId('top-times')).getByText('9.00')).toBeOnTheScreen();
+  expect(within(screen.getAllByTestId('top-time')[0]!).getByText('9.00')).toBeOnTheScreen();
   expect(await published('Cross')).toEqual([]);
 
   await solve(1, 2000, true, 'Cross');

@@ -19,7 +19,7 @@ export const EntryRow = memo(function EntryRow({ entry, own }: Props): ReactNode
   const styles = useStyles();
   const flexBasis = NARROWEST_NAME * useTextScale();
   return (
-    <View accessible role="listitem" style={[styles.row, own && styles.own]}>
+    <View accessible style={[styles.row, own && styles.own]}>
       <View style={[styles.rank, entry.rank <= PODIUM && styles.podium]}>
         <Text variant="label" capped>
           {entry.rank.toLocaleString('en-US')}
@@ -27,7 +27,7 @@ export const EntryRow = memo(function EntryRow({ entry, own }: Props): ReactNode
       </View>
       <View style={styles.result}>
         <View style={[styles.player, { flexBasis }]}>
-          <Text variant={own ? 'strong' : 'body'} numberOfLines={1} style={styles.name}>
+          <Text variant={own ? 'strong' : 'body'} style={styles.name}>
             {entry.displayName}
           </Text>
           {own && (
