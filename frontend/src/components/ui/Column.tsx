@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { centeredColumn, space } from '@/theme';
 
-// A multiline field has no key that closes the keyboard. A browser takes any scroll for a drag.
-const KEYBOARD_DISMISSAL = Platform.OS === 'web' ? 'none' : 'on-drag';
+/** A drag closes the keyboard, but a browser takes any scrolling for a drag. */
+export const KEYBOARD_DISMISSAL = Platform.OS === 'web' ? 'none' : 'on-drag';
 
 /** A screen's scrolling body: one column inside the gutters, clear of the home bar. */
 export function Column({

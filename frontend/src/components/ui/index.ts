@@ -4,7 +4,7 @@ export { Card } from './Card';
 export { Chip } from './Chip';
 export { ChipRow } from './ChipRow';
 export { ChoiceMark } from './ChoiceMark';
-export { Column } from './Column';
+export { Column, KEYBOARD_DISMISSAL } from './Column';
 export { ConfirmSheet } from './ConfirmSheet';
 export { copyText } from './copyText';
 export { DeadEnd } from './DeadEnd';

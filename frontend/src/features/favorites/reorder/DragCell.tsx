@@ -6,12 +6,13 @@ import { idleOffScreen, motion, radius, shadow, space } from '@/theme';
 
 import { useReordering } from './context';
 import { sidestepOf } from './dragGeometry';
-import { SHORTEST_ROW } from './useReach';
 
 interface Props {
   id: string;
   renderRow: (id: string) => ReactNode;
 }
+
+export const SHORTEST_ROW = 100;
 
 const HELD_SCALE = 1.03;
 const GAP = space.md;

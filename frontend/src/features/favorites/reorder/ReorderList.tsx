@@ -3,15 +3,16 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Text } from '@/components/ui';
 import { useLatest } from '@/lib/useLatest';
+import { useReach } from '@/lib/useReach';
 import { useRewind } from '@/lib/useRewind';
 import { centeredColumn, size, space } from '@/theme';
 
 import { ReorderContext } from './context';
+import { SHORTEST_ROW } from './DragCell';
 import { Rows, type RowsProps } from './Rows';
 import { StepMenu } from './StepMenu';
 import { placeAfterStep, type Step } from './steps';
 import { useDrag } from './useDrag';
-import { useReach } from './useReach';
 
 interface Props extends RowsProps {
   nameOf: (id: string) => string;
@@ -22,8 +23,6 @@ interface Props extends RowsProps {
 
 /** The last row can be scrolled clear of a toast and the home bar. */
 const ROOM_BELOW = size.touch * 4;
-/** Every frame, since a carried row follows the scrolling. */
-const SCROLL_REPORT_MS = 16;
 
 /**
  * A ScrollView, because FlashList recycles: it would hand a dragged row's views to another row, and
@@ -32,7 +31,7 @@ const SCROLL_REPORT_MS = 16;
 export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }: Props): ReactNode {
   const { drag, scroll } = useDrag(ids, onMove);
   const { frameRef, listRef, contentHeight } = scroll;
-  const reach = useReach();
+  const reach = useReach(ids, () => SHORTEST_ROW);
   // What fills an empty list may have been chosen far down it.
   useRewind(listRef, ids.length === 0);
   const [steppingId, setSteppingId] = useState<string>();
@@ -45,7 +44,7 @@ export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }:
       step(id: string, step: Step): void {
         const list = latestRef.current;
         const to = placeAfterStep(list.ids, id, step);
-        list.reach.reachRow(to);
+        list.reach.extendTo(to);
         if (list.ids[to] !== id) list.onMove(id, list.ids[to]!);
         setLastStep({ id, to, words: `${list.nameOf(id)} is ${to + 1} of ${list.ids.length}` });
       },
@@ -63,14 +62,13 @@ export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }:
         <ScrollView
           ref={listRef}
           keyboardShouldPersistTaps="handled"
-          scrollEventThrottle={SCROLL_REPORT_MS}
-          onScroll={reach.onScroll}
+          {...reach.scrolling}
           onContentSizeChange={(_width, height) => contentHeight.set(height)}
           contentContainerStyle={styles.column}
         >
           {children}
           <Rows
-            ids={ids.slice(0, reach.rows)}
+            ids={reach.items}
             // A row that steps past undrawn ones must stay, since it has the focus.
             atOnce={ids[lastStep.to] === lastStep.id ? lastStep.to + 1 : 1}
             renderRow={renderRow}

@@ -1,14 +1,12 @@
 import { useScrollToTop } from 'expo-router';
 import { useRef, type ReactNode } from 'react';
-import { Platform, ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 
+import { KEYBOARD_DISMISSAL } from '@/components/ui';
 import { space } from '@/theme';
 
 import { FilterChips } from './FilterChips';
 import { Listing } from './Listing';
-
-/** A browser takes any scrolling for a drag, also the jump to the top of new results. */
-const KEYBOARD_ON_SCROLL = Platform.OS === 'web' ? 'none' : 'on-drag';
 
 /**
  * A section is short enough to stay drawn once it is. A fling then never outruns the tiles, and
@@ -21,7 +19,7 @@ export function CaseGrid(): ReactNode {
     <ScrollView
       ref={scrollerRef}
       keyboardShouldPersistTaps="handled"
-      keyboardDismissMode={KEYBOARD_ON_SCROLL}
+      keyboardDismissMode={KEYBOARD_DISMISSAL}
       contentContainerStyle={styles.content}
     >
       <FilterChips />

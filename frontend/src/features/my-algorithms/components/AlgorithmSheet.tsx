@@ -6,11 +6,16 @@ import { Fragment, useMemo, type ReactNode } from 'react';
 import { Button, Column, EmptyState, Heading, Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
 import { choices, useRecords, variants } from '@/lib/storage';
+import { useGrowingList } from '@/lib/useGrowingList';
+import { useReach } from '@/lib/useReach';
+import { size } from '@/theme';
 
 import { entriesOf, type Entry } from '../entries';
-import { useDrawAhead } from '../hooks/useDrawAhead';
 import { EntryCard } from './EntryCard';
 
+const PACE = { atOnce: 1, aFrame: 1 };
+
+const leastHeightOf = ({ sources }: Entry): number => size.touch * (1 + sources.length);
 const caseIdOf = ({ cubeCase }: Entry): string => cubeCase.id;
 const sectionOf = ({ cubeCase }: Entry): string => cubeCase.section;
 
@@ -19,7 +24,8 @@ export function AlgorithmSheet(): ReactNode {
   const own = useRecords(variants);
   const entries = useMemo(() => entriesOf(chosen, own), [chosen, own]);
   const trail = useMemo(() => entries.map(caseIdOf), [entries]);
-  const [drawn, scrolling] = useDrawAhead(entries);
+  const { items, scrolling } = useReach(entries, leastHeightOf);
+  const drawn = useGrowingList(items, PACE, caseIdOf);
   const counts = countBy(entries, sectionOf);
 
   return (
