@@ -4,7 +4,7 @@ import { Card } from '@/components/ui';
 import type { CaseList } from '@/lib/storage';
 import { useGrowingList } from '@/lib/useGrowingList';
 
-import { useCountInList } from '../hooks/useLists';
+import { useIsInList } from '../hooks/useLists';
 import { addToList, removeFromList } from '../records/lists';
 import { starredCaseIds } from '../records/order';
 import { CaseCheckbox } from './CaseCheckbox';
@@ -32,7 +32,7 @@ const Member = memo(function Member({
   list: CaseList;
   caseId: string;
 }): ReactNode {
-  const listed = useCountInList(list.id, [caseId]) > 0;
+  const listed = useIsInList(list.id, caseId);
   return (
     <CaseCheckbox
       caseId={caseId}

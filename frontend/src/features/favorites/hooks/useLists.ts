@@ -1,10 +1,13 @@
 import sortBy from 'lodash/sortBy';
+import { useMemo } from 'react';
 
 import {
   favorites,
   lists,
   memberships,
   useEventually,
+  useRecord,
+  useRecords,
   useSelection,
   type CaseList,
 } from '@/lib/storage';
@@ -13,23 +16,31 @@ import { isInList } from '../records/lists';
 
 /** Newest first, so that a list that was just made is in sight however many there are. */
 export function useLists(): readonly CaseList[] {
-  return useSelection(lists, records =>
-    sortBy([...records.values()], ['createdAt', 'id']).reverse()
-  );
+  const records = useRecords(lists);
+  return useMemo(() => sortBy([...records.values()], ['createdAt', 'id']).reverse(), [records]);
 }
 
-function useMemberships<T>(select: () => T): T {
+function useMemberships(): void {
+  useRecords(memberships);
   // A membership lapses with its star.
   useEventually(favorites);
-  return useSelection(memberships, select);
 }
 
 /** How many of these cases the list holds. */
 export function useCountInList(listId: string, caseIds: readonly string[]): number {
-  return useMemberships(() => caseIds.filter(id => isInList(listId, id)).length);
+  useMemberships();
+  return caseIds.filter(id => isInList(listId, id)).length;
+}
+
+/** It renders again for this one membership, and for no other. */
+export function useIsInList(listId: string, caseId: string): boolean {
+  useRecord(favorites, caseId);
+  return useSelection(memberships, () => isInList(listId, caseId));
 }
 
 export function useListNames(caseId: string): string[] {
-  const all = useLists();
-  return useMemberships(() => all.filter(({ id }) => isInList(id, caseId)).map(({ name }) => name));
+  useMemberships();
+  return useLists()
+    .filter(({ id }) => isInList(id, caseId))
+    .map(({ name }) => name);
 }

@@ -1,5 +1,6 @@
 import { useMemo } from 'react';
 import { createStore, type StoreApi } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
 
 import {
   favorites,
@@ -13,7 +14,6 @@ import {
   useEventually,
   useRecord,
   useRecords,
-  useSelection,
   type CaseList,
 } from '@/lib/storage';
 
@@ -47,9 +47,9 @@ export function useShelf(shelf: Shelf): Shown {
   useRecords(places);
   useRecords(memberships);
   useRecords(statuses);
-  const caseIds = useLingering(
-    useSelection(notes, () => caseIdsOn({ ...shelf, listId: list?.id }))
-  );
+  useRecords(notes);
+  const keepIfSame = useShallow(caseIdsOn);
+  const caseIds = useLingering(keepIfSame({ ...shelf, listId: list?.id }));
 
   return useMemo(() => ({ caseIds, list }), [caseIds, list]);
 }
