@@ -10,11 +10,10 @@ import { connectVirtualCube, scrambleAsLed, turnCube } from './support/virtualCu
 
 test.use({
   viewport: { width: 320, height: 568 },
-  launchOptions: ({ launchOptions }, launchWith) =>
-    launchWith({ ...launchOptions, args: ['--blink-settings=defaultFontSize=32'] }),
+  textScale: 2,
 });
 
-async function expectNothingCut(page: Page) {
+async function expectAllInside(page: Page) {
   const tooWide = (all: Element[]) =>
     all.filter(box => box.scrollWidth > box.clientWidth + 1).map(box => box.textContent);
   await expect.poll(() => page.locator('div').evaluateAll(tooWide)).toEqual([]);
@@ -31,17 +30,17 @@ test('at 200% text the Timer and Stats show times of over a minute whole', async
   await page.goto('/timer');
   await expect(page.getByTestId('timer-pad')).toContainText('1:19.29+');
   await expect(page.getByText('AO5')).toHaveCSS('font-size', '28px');
-  await expectNothingCut(page);
+  await expectAllInside(page);
   await goToTab(page, 'Stats');
   await expect(page.getByTestId('stats-ao12')).toHaveText('1:19.29');
-  await expectNothingCut(page);
+  await expectAllInside(page);
 });
 
 test('at 200% text a wrong answer brings the right one into view', async ({ page }) => {
   await page.goto('/quiz?cases=pll-na');
   const choices = page.getByTestId('quiz-choice');
   await expect(choices).toHaveCount(4);
-  await expectNothingCut(page);
+  await expectAllInside(page);
   const offered = await choices.allTextContents();
   const right = offered.findIndex(text => text.endsWith(getCase('pll-na').algorithms[0]!.moves));
   await choices.nth(right < 2 ? 3 : 0).click();
@@ -57,5 +56,5 @@ test('at 200% text a trainer shows its whole scramble, its clock and the grip', 
   await scrambleAsLed(page);
   await turnCube(page, 'y');
   await expect(button(page, 'Rotate back')).toBeInViewport({ ratio: 1 });
-  await expectNothingCut(page);
+  await expectAllInside(page);
 });

@@ -175,3 +175,14 @@ test.describe('on a tablet', () => {
     await expect.poll(corner).toEqual(dock);
   });
 });
+
+test("Ctrl+Z is the editor's while an earlier toast still offers Undo", async ({ page }) => {
+  await page.goto('/case/pll-t');
+  await page.getByTestId('star-pll-t').dblclick();
+  await expect(page.getByText('T perm removed from favorites')).toBeVisible();
+  await page.getByTestId('add-variant').click();
+  await page.getByTestId('key-R').click();
+  await expect(page.getByTestId('editor-text')).toHaveValue('R');
+  await page.keyboard.press('ControlOrMeta+z');
+  await expect(page.getByTestId('editor-text')).toHaveValue('');
+});

@@ -45,6 +45,9 @@ test('a row is moved by mouse, keyboard or its menu, and each move writes one re
   await expect(button(page, 'Move down')).toBeDisabled();
   await button(page, 'Move up').click();
   await expectRows(page, oll(3, 1, 4, 2));
+  await button(page, 'Move OLL 3').click();
+  await button(page, 'Move to the bottom').click();
+  await expectRows(page, oll(1, 4, 2, 3));
 });
 
 test('the End key takes a row, and the focus, past all the rows that were not drawn yet', async ({
@@ -58,7 +61,9 @@ test('the End key takes a row, and the focus, past all the rows that were not dr
   await expect(button(page, 'Move OLL 1')).toBeInViewport();
 });
 
-test('a long list is where it was left after a visit to a case', async ({ page }) => {
+test('a long list keeps its place through a visit to a case and an Undo, until it is sorted', async ({
+  page,
+}) => {
   await openFavorites(page, firstOlls(57));
   const far = row(page, 'oll-50');
   await row(page, 'oll-01').hover();
@@ -74,6 +79,21 @@ test('a long list is where it was left after a visit to a case', async ({ page }
   await button(page, 'Back').click();
   await expect(far).toContainText('Seen');
   await expect.poll(async () => (await far.boundingBox())?.y).toBe(box!.y);
+
+  await row(page, 'oll-03').click({ delay: 800 });
+  await row(page, 'oll-04').click();
+  await far.hover();
+  await button(page, 'Unstar').click();
+  await expect(row(page, 'oll-03')).toHaveCount(0);
+  await button(page, 'Undo').click();
+  await expect(row(page, 'oll-04')).toBeAttached();
+  await expect(far).toBeInViewport();
+
+  await button(page, 'Sort and filter').click();
+  await page.getByRole('radio', { name: 'Newest' }).click();
+  await expect(row(page, 'oll-57')).toBeInViewport();
+  await page.reload();
+  await expect(row(page, 'oll-57')).toBeInViewport();
 });
 
 test.describe('on a touch screen', () => {

@@ -3,6 +3,7 @@ import type { Page } from '@playwright/test';
 import { expect, expectAccessible, fillStorage, test } from './support/fixtures';
 import { button } from './support/page';
 import { seed, starred } from './support/records';
+import { touchscreen } from './support/touch';
 
 const tiles = (page: Page) => page.getByTestId(/^case-(f2l|oll|pll)-/);
 const section = (page: Page, name: string) => page.getByRole('tab', { name });
@@ -51,6 +52,8 @@ test('search takes names, numbers and moves, and says when nothing matches', asy
 
   await search.fill('T-Perm');
   await expectListed(page, ['pll-t']);
+  await search.fill('Ub');
+  await expectListed(page, ['pll-ub']);
   await search.fill('#017');
   await expectListed(page, ['f2l-17', 'oll-17', 'pll-ua']);
   await search.fill('(F U F’ U) F U2 F’');
@@ -183,6 +186,56 @@ test('several cases are selected by a long press or from the menu', async ({ pag
   await page.getByLabel('List name').fill('This week');
   await button(page, 'Create list').click();
   await expect(lit).toHaveCount(3);
+  await button(page, 'Undo').click();
+  await expect(lit).toHaveCount(0);
+});
+
+test('turning "Favorites only" off never shows an empty Library', async ({ page }) => {
+  await seed(page, starred(['f2l-02', 'f2l-09']));
+  await page.goto('/');
+  await page.getByTestId('favorites-only').click();
+  await expectListed(page, ['f2l-02', 'f2l-09']);
+  const seen = await page.evaluateHandle(() => {
+    const texts: string[] = [];
+    const watcher = new MutationObserver(() => texts.push(document.body.textContent));
+    watcher.observe(document.body, { subtree: true, childList: true });
+    return texts;
+  });
+  await page.getByTestId('favorites-only').click();
+  await expect(tiles(page)).toHaveCount(41);
+  expect((await seen.jsonValue()).filter(text => text.includes('No favorites'))).toEqual([]);
+});
+
+test.describe('on a touch screen', () => {
+  test.use({ hasTouch: true });
+
+  test('a star springs, and a long press selects', async ({ page }) => {
+    await page.goto('/?section=PLL');
+    const touch = await touchscreen(page);
+    await button(page, '2-look').tap();
+    await expect(tiles(page)).toHaveCount(6);
+
+    const star = page.getByTestId('star-pll-t');
+    const sprang = star.evaluate(async ({ firstElementChild: shape }) => {
+      while (shape!.getAnimations().length === 0) await new Promise(requestAnimationFrame);
+    });
+    await star.tap();
+    await sprang;
+    await expect(button(page, '1 favorite')).toBeVisible();
+
+    const { x, y } = (await page.getByTestId('case-pll-y').boundingBox())!;
+    await touch('touchStart', [{ x: x + 40, y: y + 40 }]);
+    await expect(page.getByText('1 selected')).toBeVisible();
+    await touch('touchEnd');
+    // Pressed slowly, "Select all" must not also count as a long press on its heading.
+    await page
+      .getByRole('checkbox', { name: /^Select all/ })
+      .first()
+      .click({ delay: 800 });
+    await button(page, 'Status').tap();
+    await button(page, 'Learned').click();
+    await expect(page.getByLabel('2 cases learned')).toBeVisible();
+  });
 });
 
 test('the guide stays within reach once its invitation is hidden', async ({ page }) => {

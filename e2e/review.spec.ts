@@ -65,3 +65,15 @@ test('a PLL is asked as a real cube shows it, and answered with its arrows', asy
   await button(page, 'Show the algorithm').click();
   await expect(blackShapes).toHaveCount(2);
 });
+
+test('a key that is held down presses one button and no more', async ({ page }) => {
+  await openFavorites(page, ['oll-27', 'pll-t']);
+  await button(page, 'Review').click();
+  await page.keyboard.press('Tab');
+  await button(page, 'Show the algorithm').focus();
+  await page.keyboard.down('Enter');
+  await expect(button(page, 'Got it')).toBeFocused();
+  await page.keyboard.down('Enter');
+  await page.keyboard.up('Enter');
+  await expect(page.getByRole('heading', { name: 'OLL 27' })).toBeVisible();
+});

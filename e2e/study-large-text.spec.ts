@@ -4,8 +4,7 @@ import { button } from './support/page';
 
 test.use({
   viewport: { width: 320, height: 568 },
-  launchOptions: ({ launchOptions }, launchWith) =>
-    launchWith({ ...launchOptions, args: ['--blink-settings=defaultFontSize=32'] }),
+  textScale: 2,
 });
 
 test('at 200% text the caption stays off the cube, and the strip shows every move', async ({

@@ -53,3 +53,13 @@ test('however lists follow each other, no frame does much and the last list ends
     { numRuns: 30 }
   );
 });
+
+test('under the same subject, all that is drawn stays however much comes before it', () => {
+  const { result, rerender } = renderHook(
+    (letters: string) => useGrowingList([...letters], PACE, { subject: 'letters' }).join(''),
+    { initialProps: 'xyz' }
+  );
+  nextFrame();
+  rerender('abcdefxyzghi');
+  expect(result.current).toBe('abcdefxyz');
+});

@@ -13,29 +13,41 @@ interface Pace {
 
 type KeyOf<T> = (item: T) => unknown;
 
+interface Options<T> {
+  keyOf?: KeyOf<T>;
+  /** What the user asked to see. While it stays, a change to the list keeps the scroll position. */
+  subject?: unknown;
+}
+
 interface Growth<T> {
   goal: readonly T[];
   drawn: readonly T[];
-  /** Whether `drawn` is still what is left of an earlier list. */
+  subject: unknown;
+  /** Whether `drawn` is still what is left of an earlier subject. */
   stale: boolean;
 }
 
 /** Taking an item away costs about a tenth of drawing one. */
 const DROPS_PER_DRAW = 10;
 
-/** The start of the goal that the next frame can afford. */
-function affordable<T>({ goal, drawn, stale }: Growth<T>, pace: Pace, keyOf: KeyOf<T>): T[] {
+function newTo<T>(drawn: readonly T[], keyOf: KeyOf<T>): (item: T) => boolean {
   const keys = new Set(drawn.map(keyOf));
-  const isNew = (item: T): boolean => !keys.has(keyOf(item));
-  let room = pace.aFrame;
-  const start = takeWhile(goal, item => !isNew(item) || room-- > 0);
-  if (!stale) return start;
-  // The frame that changes lists has other work too, so it only fills gaps.
-  return goal.slice(0, Math.max(pace.atOnce, dropRightWhile(start, isNew).length));
+  return item => !keys.has(keyOf(item));
+}
+
+/** The items down to the last one that is drawn already. */
+function fillGaps<T>(items: readonly T[], growth: Growth<T>, pace: Pace, keyOf: KeyOf<T>): T[] {
+  const { length } = dropRightWhile(items, newTo(growth.drawn, keyOf));
+  return growth.goal.slice(0, Math.max(pace.atOnce, length));
 }
 
 function step<T>(growth: Growth<T>, pace: Pace, keyOf: KeyOf<T>): Growth<T> {
-  const next = affordable(growth, pace, keyOf);
+  const isNew = newTo(growth.drawn, keyOf);
+  let room = pace.aFrame;
+  const affordable = takeWhile(growth.goal, item => !isNew(item) || room-- > 0);
+  if (!growth.stale) return { ...growth, drawn: affordable };
+
+  const next = fillGaps(affordable, growth, pace, keyOf);
   // The first few stay until they are replaced, so that the screen never blinks.
   const surplus = differenceBy(growth.drawn, next, keyOf).slice(2 * pace.aFrame);
   if (surplus.length === 0) return { ...growth, drawn: next, stale: false };
@@ -44,18 +56,28 @@ function step<T>(growth: Growth<T>, pace: Pace, keyOf: KeyOf<T>): Growth<T> {
 }
 
 /**
- * Gives out a list over several frames, so that none is long. It grows from its start, so nothing
- * that is drawn moves. A long list that another replaces is first cut short.
+ * Gives out a list from its start over several frames, so that none is long. A long list that
+ * another replaces is first cut short.
  */
 export function useGrowingList<T>(
   items: readonly T[],
   pace: Pace,
-  keyOf: KeyOf<T> = identity
+  { keyOf = identity, subject }: Options<T> = {}
 ): readonly T[] {
-  const from = (drawn: readonly T[]): Growth<T> =>
-    step({ goal: items, drawn, stale: true }, pace, keyOf);
-  const [growth, setGrowth] = useState(() => from([]));
-  if (!shallow(growth.goal, items)) setGrowth(from(growth.drawn));
+  const [growth, setGrowth] = useState<Growth<T>>({
+    goal: items,
+    drawn: items.slice(0, pace.atOnce),
+    subject,
+    stale: false,
+  });
+  if (subject !== growth.subject || !shallow(growth.goal, items)) {
+    const changed = { ...growth, goal: items, subject };
+    setGrowth(
+      subject !== undefined && subject === growth.subject && !growth.stale
+        ? { ...changed, drawn: fillGaps(items, changed, pace, keyOf) }
+        : step({ ...changed, stale: true }, pace, keyOf)
+    );
+  }
 
   useLayoutEffect(() => {
     if (!growth.stale && growth.drawn.length === growth.goal.length) return;

@@ -21,10 +21,17 @@ function downTo<T>(depth: number, items: readonly T[], heightOf: (item: T) => nu
 /**
  * The start of a long list, and more of it as it is scrolled. Unlike a virtual list it takes none
  * back, so it keeps a carried row, the Tab order, and its place while a browser hides its screen.
+ * A new `subject` starts it over.
  */
-export function useReach<T>(items: readonly T[], leastHeightOf: (item: T) => number): Reach<T> {
+export function useReach<T>(
+  items: readonly T[],
+  leastHeightOf: (item: T) => number,
+  subject?: unknown
+): Reach<T> {
   const screen = useWindowDimensions().height;
-  const [depth, setDepth] = useState(0);
+  const [deepest, setDeepest] = useState({ subject, depth: 0 });
+  const depth = deepest.subject === subject ? deepest.depth : 0;
+  const setDepth = (to: number): void => setDeepest({ subject, depth: to });
   return {
     items: downTo(depth + SCREENS_AT_FIRST * screen, items, leastHeightOf),
     extendTo: index => setDepth(Math.max(depth, sumBy(items.slice(0, index), leastHeightOf))),

@@ -18,7 +18,7 @@ function swallow(event: Event): void {
   event.stopPropagation();
 }
 
-export const watchKeys: WatchKeys = take => {
+export const watchKeys: WatchKeys = (take, options) => {
   let bystander: Node | null = null;
   const held = new Set<string>();
 
@@ -38,7 +38,7 @@ export const watchKeys: WatchKeys = take => {
   const listening = new AbortController();
   const first = { signal: listening.signal, capture: true };
   document.addEventListener('pointerdown', ({ target }) => (bystander = target as Node), first);
-  document.addEventListener('keydown', onKeyDown, first);
+  document.addEventListener('keydown', onKeyDown, { ...first, capture: !options?.last });
   document.addEventListener('keyup', onKeyUp, first);
   return () => listening.abort();
 };

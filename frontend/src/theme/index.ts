@@ -4,5 +4,11 @@ export { growText } from './systemText';
 export { themedStyles, ThemeScope, useTheme } from './ThemeScope';
 export { font, FONT_FILES, typeScale, type TextVariant } from './type';
 export { asleep, idleOffScreen, longColumn } from './layoutHints';
-export { MAX_BAR_TEXT_SCALE, MAX_TEXT_SCALE, useTextScale } from './useTextScale';
+export {
+  MAX_BAR_TEXT_SCALE,
+  MAX_TEXT_SCALE,
+  useCappedTextScale,
+  useLargeText,
+  useTextScale,
+} from './useTextScale';
 export { useWideScreen } from './useWideScreen';

@@ -12,3 +12,13 @@ export const MAX_BAR_TEXT_SCALE = 1.3;
 export function useTextScale(): number {
   return clamp(useSystemTextScale(), 1, MAX_TEXT_SCALE);
 }
+
+/** The same for text that is `capped`. */
+export function useCappedTextScale(): number {
+  return Math.min(useTextScale(), MAX_BAR_TEXT_SCALE);
+}
+
+/** Whether text has grown so far that things must make way for it. */
+export function useLargeText(): boolean {
+  return useTextScale() > MAX_BAR_TEXT_SCALE;
+}

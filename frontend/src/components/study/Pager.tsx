@@ -47,7 +47,7 @@ export function Pager({ previous, next, title, page, pages, children }: Props): 
   return (
     <View role="navigation" style={[styles.bar, { paddingBottom: bottom }]}>
       <View style={styles.end}>{previous && buttonTo(previous, 'left', page === 2)}</View>
-      <View ref={place} tabIndex={-1} collapsable={false} style={styles.place}>
+      <View ref={place} accessible tabIndex={-1} style={styles.place}>
         {children}
         <Text variant="caption" tone="dim" capped>
           {page} of {pages}

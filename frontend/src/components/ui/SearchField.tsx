@@ -1,6 +1,7 @@
-import { useState, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { useRef, useState, type ReactNode } from 'react';
+import { View, type TextInput } from 'react-native';
 
+import { moveFocus } from '@/lib/moveFocus';
 import { radius, size, space, themedStyles, useTextScale } from '@/theme';
 
 import { Icon } from './Icon';
@@ -23,6 +24,7 @@ const LENS = <Lens />;
 
 export function SearchField({ label, hints, ...props }: Props): ReactNode {
   const styles = useStyles();
+  const inputRef = useRef<TextInput>(null);
   const clearable = props.value !== '';
   const [width, setWidth] = useState(Infinity);
   const letters = (width - LENS_WIDTH - space.sm) / (LETTER_WIDTH * useTextScale());
@@ -33,6 +35,7 @@ export function SearchField({ label, hints, ...props }: Props): ReactNode {
       style={styles.field}
     >
       <Input
+        ref={inputRef}
         aria-label={label}
         placeholder={hints.find(hint => hint.length <= letters) ?? 'Search'}
         autoCapitalize="none"
@@ -47,7 +50,10 @@ export function SearchField({ label, hints, ...props }: Props): ReactNode {
           icon="x"
           label="Clear the search field"
           tone="dim"
-          onPress={() => props.onChangeText('')}
+          onPress={() => {
+            props.onChangeText('');
+            moveFocus(inputRef);
+          }}
           style={styles.clear}
         />
       )}

@@ -10,7 +10,8 @@ import type { TouchableProps } from './Touchable.types';
 function onKeyDown(event: KeyboardEvent<HTMLElement>): void {
   if (![' ', 'Enter'].includes(event.key) || event.target !== event.currentTarget) return;
   event.stopPropagation();
-  if (event.currentTarget instanceof HTMLButtonElement) return;
+  // A held key would go on to press whatever takes this button's place.
+  if (event.currentTarget instanceof HTMLButtonElement && !event.repeat) return;
   event.preventDefault();
   if (!event.repeat) event.currentTarget.click();
 }

@@ -23,6 +23,7 @@ export { SearchField } from './SearchField';
 export { Segments } from './Segments';
 export { Sheet } from './Sheet';
 export { Slider } from './Slider';
+export { Spoken } from './speech/Spoken';
 export { useAnnouncement } from './speech/useAnnouncement';
 export { SwitchRow } from './SwitchRow';
 export { TapShield } from './TapShield';

@@ -45,7 +45,7 @@ const FilledShelf = memo(function FilledShelf({
     <ShelfView
       choices={choices}
       shown={shown}
-      movable={shelf.sort === 'mine' && length > 1}
+      shelf={shelf}
       untouched={useLists().length + countStarred() + length === 0}
     />
   );

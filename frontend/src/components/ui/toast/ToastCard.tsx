@@ -28,11 +28,14 @@ export function ToastCard({ toast }: { toast: Toast }): ReactNode {
   // The Tab key would not get through a long list in time.
   useEffect(() => {
     if (action?.label !== 'Undo') return;
-    return watchKeys(({ key, ctrlKey, metaKey, shiftKey }) => {
-      const undoes = key === 'z' && Boolean(ctrlKey || metaKey) && !shiftKey;
-      if (undoes) take(action);
-      return undoes;
-    });
+    return watchKeys(
+      ({ key, ctrlKey, metaKey, shiftKey }) => {
+        const undoes = key === 'z' && Boolean(ctrlKey || metaKey) && !shiftKey;
+        if (undoes) take(action);
+        return undoes;
+      },
+      { last: true }
+    );
   }, [action]);
 
   return (

@@ -6,7 +6,7 @@ import { Card, ChoiceMark, Icon, IconButton, Text, Touchable } from '@/component
 import { AlgorithmText, tagsOf, useFormatMoves, type Algorithm } from '@/features/algorithms';
 import { AlgorithmStar } from '@/features/favorites';
 import { countOf } from '@/lib/countOf';
-import { font, MAX_BAR_TEXT_SCALE, size, space, themedStyles, useTextScale } from '@/theme';
+import { font, size, space, themedStyles, useLargeText } from '@/theme';
 
 import { useCopyMoves } from '../hooks/useCopyMoves';
 import { openEditor } from '../navigation';
@@ -39,7 +39,7 @@ export const AlgorithmRow = memo(function AlgorithmRow({
   const solution = solutionFrom(view, algorithm.moves);
   const format = useFormatMoves();
   const abridged = !isBuiltIn && solution.moves.length < algorithm.moves.length;
-  const largeText = useTextScale() > MAX_BAR_TEXT_SCALE;
+  const largeText = useLargeText();
   const summary = `${countOf(solution.moves.length, 'move')} · ${tagsOf(algorithm, preferred)}`;
 
   return (

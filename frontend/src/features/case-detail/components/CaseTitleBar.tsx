@@ -5,7 +5,7 @@ import { useWindowDimensions } from 'react-native';
 
 import { IconButton, MenuSheet, TitleBar, type MenuItem } from '@/components/ui';
 import { CaseStar } from '@/features/favorites';
-import { MAX_BAR_TEXT_SCALE, size, space, useTextScale } from '@/theme';
+import { size, space, useCappedTextScale } from '@/theme';
 
 import { summaryOf } from '../facts';
 import { useCopyMoves } from '../hooks/useCopyMoves';
@@ -27,7 +27,7 @@ export function CaseTitleBar({ view, solution, onOpenLists, onShowProgress }: Pr
   const [menuOpen, setMenuOpen] = useState(false);
   const { copyAlgorithm, copySetup } = useCopyMoves();
   const { cubeCase } = view;
-  const textScale = Math.min(useTextScale(), MAX_BAR_TEXT_SCALE);
+  const textScale = useCappedTextScale();
   const letters = (useWindowDimensions().width - BESIDE_TITLES) / (LETTER_WIDTH * textScale);
   const items: MenuItem[] = [
     { icon: 'edit-3', label: 'Status and note', onPress: onShowProgress },

@@ -3,7 +3,7 @@ import truncate from 'lodash/truncate';
 import type { ReactNode } from 'react';
 
 import { Text } from '@/components/ui';
-import { MAX_BAR_TEXT_SCALE, radius, space, themedStyles, useTextScale } from '@/theme';
+import { radius, space, themedStyles, useLargeText } from '@/theme';
 
 /** Few enough characters that the mark is always in the first lines. */
 const EXCERPT = 20;
@@ -24,7 +24,7 @@ interface Props {
 export function MarkedText({ text, mistake, lines }: Props): ReactNode {
   const styles = useStyles();
   const { offset, length } = mistake;
-  const large = useTextScale() > MAX_BAR_TEXT_SCALE;
+  const large = useLargeText();
   const start = Math.max(0, offset - (large ? LARGE_EXCERPT : EXCERPT));
   return (
     <Text variant="largeMoves" numberOfLines={large ? lines : undefined} style={styles.text}>

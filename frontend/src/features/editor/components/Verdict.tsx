@@ -6,7 +6,7 @@ import { useShallow } from 'zustand/react/shallow';
 
 import { Button, Notice } from '@/components/ui';
 import { useCaseView, useFormatMoves } from '@/features/algorithms';
-import { MAX_BAR_TEXT_SCALE, radius, size, space, typeScale, useTextScale } from '@/theme';
+import { radius, size, space, typeScale, useCappedTextScale, useTextScale } from '@/theme';
 
 import type { Draft } from '../Draft';
 import type { DiagnosisStore } from '../hooks/useDiagnosisStore';
@@ -26,6 +26,7 @@ interface Props {
 export function Verdict({ draft, diagnoses, onFix, onSaveTo }: Props): ReactNode {
   const format = useFormatMoves();
   const scale = useTextScale();
+  const cappedScale = useCappedTextScale();
   const view = useCaseView(draft.cubeCase);
   const standing = useStanding(draft);
   const diagnosis = useStore(diagnoses);
@@ -52,10 +53,7 @@ export function Verdict({ draft, diagnoses, onFix, onSaveTo }: Props): ReactNode
           label="Save there"
           capped
           onPress={() => onSaveTo(diagnosis.cubeCase)}
-          style={[
-            styles.twoLines,
-            { width: (size.touch + space.md) * Math.min(scale, MAX_BAR_TEXT_SCALE) },
-          ]}
+          style={[styles.twoLines, { width: (size.touch + space.md) * cappedScale }]}
         />
       )}
     </Notice>

@@ -3,7 +3,7 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useSystemKeyboard } from '@/lib/useSystemKeyboard';
-import { MAX_BAR_TEXT_SCALE, size, space, useTextScale } from '@/theme';
+import { size, space, useLargeText } from '@/theme';
 
 import type { KeyPress } from '../keypad/keys';
 import { KEYBOARD_MARGIN, KEYBOARD_WIDTH, keyboardHeight, type Layout } from '../layout';
@@ -27,7 +27,7 @@ export function Workspace({ layout, onKey, preview, moves, children }: Props): R
   const typing = useSystemKeyboard();
   const tight = useWindowDimensions().width < NARROW_SCREEN || layout === 'short';
   // Large moves need the whole width, and they and the verdict matter more than the cube.
-  const previewLast = useTextScale() > MAX_BAR_TEXT_SCALE && layout === 'short';
+  const previewLast = useLargeText() && layout === 'short';
   const margin = bottom + KEYBOARD_MARGIN[layout];
 
   return (

@@ -2,8 +2,9 @@ import { diagnose, type Diagnosis, type Steps } from '@cube-trainer/core';
 import { useEffect, useState } from 'react';
 import { createStore, type StoreApi } from 'zustand';
 
+import { runSlice } from '@/lib/runSlice';
+
 import type { Draft } from '../Draft';
-import { runSlice } from '../verdict/slices';
 
 const PAUSE_MS = 250;
 

@@ -19,7 +19,7 @@ function useSelectedAmong(caseIds: readonly string[]): string[] | null {
 }
 
 export function SelectAll({ caseIds }: Props): ReactNode {
-  const all = useSelectedAmong(caseIds)?.length === caseIds.length;
+  const all = useSelectedAmong(caseIds)?.length === caseIds.length && caseIds.length > 0;
   return (
     <Button
       kind="link"

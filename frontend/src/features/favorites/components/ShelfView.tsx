@@ -5,8 +5,10 @@ import { openCase } from '@/lib/caseTrail';
 import { useLatest } from '@/lib/useLatest';
 
 import type { ShelfChoices, Shown } from '../hooks/useShelf';
+import { shortNameOf } from '../records/lists';
 import { moveCase } from '../records/order';
 import { ReorderList } from '../reorder/ReorderList';
+import type { Shelf } from '../shelf';
 import { EmptyShelf } from './EmptyShelf';
 import { FavoriteRow } from './FavoriteRow';
 import { PracticePanel } from './PracticePanel';
@@ -18,7 +20,7 @@ import { ShelfTitleBar } from './ShelfTitleBar';
 interface Props {
   choices: ShelfChoices;
   shown: Shown;
-  movable: boolean;
+  shelf: Shelf;
   /** With no favorite and no list there is nothing to search, sort or select. */
   untouched: boolean;
 }
@@ -26,10 +28,11 @@ interface Props {
 export const ShelfView = memo(function ShelfView({
   choices,
   shown,
-  movable,
+  shelf,
   untouched,
 }: Props): ReactNode {
   const { caseIds, list } = shown;
+  const movable = shelf.sort === 'mine' && caseIds.length > 1;
   const [sheet, setSheet] = useState<SheetName>();
 
   const trailRef = useLatest(caseIds);
@@ -47,12 +50,13 @@ export const ShelfView = memo(function ShelfView({
   return (
     <>
       <ShelfTitleBar
-        listName={list?.name}
+        listName={list && shortNameOf(list.name)}
         caseIds={caseIds}
         onOpen={untouched ? undefined : setSheet}
       />
       <ReorderList
         ids={caseIds}
+        subject={shelf}
         nameOf={caseId => getCase(caseId).title}
         renderRow={renderRow}
         empty={<EmptyShelf choices={choices} list={list} onFillList={() => setSheet('members')} />}

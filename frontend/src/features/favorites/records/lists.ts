@@ -1,5 +1,6 @@
 import { lengthOf } from '@cube-trainer/core';
 import { randomUUID } from 'expo-crypto';
+import truncate from 'lodash/truncate';
 
 import {
   lists,
@@ -22,6 +23,9 @@ const INVISIBLE = /[\u00AD\u200B-\u200F\u2060]/g;
 /** Names that look alike are the same name. */
 const lookOf = (name: string): string =>
   name.normalize().replace(INVISIBLE, '').replace(/\s+/g, ' ').trim().toLowerCase();
+
+/** For a toast or a title bar, which a whole name could fill at large text. */
+export const shortNameOf = (name: string): string => truncate(name, { length: 36, omission: '…' });
 
 /** What is wrong with this name for a new list, or for the list that is being renamed. */
 export function faultInListName(name: string, renamed?: CaseList): string | undefined {
@@ -66,8 +70,8 @@ export async function createList(
     changes: [lists.put(list), ...joining(list.id, caseIds)],
     message:
       caseIds.length > 0
-        ? `${nameCases(caseIds)} added to “${list.name}”`
-        : `List “${list.name}” created`,
+        ? `${nameCases(caseIds)} added to “${shortNameOf(list.name)}”`
+        : `List “${shortNameOf(list.name)}” created`,
   });
   return saved ? list : undefined;
 }
@@ -80,18 +84,18 @@ export function renameList(list: CaseList, name: string): Promise<boolean> {
 /** Its cases stay starred. */
 export function deleteList(list: CaseList): Promise<boolean> {
   const changes = [lists.remove(list.id), ...leaving(list.id, ALL_CASE_IDS)];
-  return saveWithUndo({ what: WHAT, changes, message: `List “${list.name}” deleted` });
+  return saveWithUndo({ what: WHAT, changes, message: `List “${shortNameOf(list.name)}” deleted` });
 }
 
 /** Stars the cases too. */
 export function addToList(list: CaseList, caseIds: readonly string[]): Promise<boolean> {
   const added = caseIds.filter(caseId => !isInList(list.id, caseId));
-  const message = `${nameCases(added)} added to “${list.name}”`;
+  const message = `${nameCases(added)} added to “${shortNameOf(list.name)}”`;
   return saveWithUndo({ what: WHAT, changes: joining(list.id, added), message });
 }
 
 export function removeFromList(list: CaseList, caseIds: readonly string[]): Promise<boolean> {
   const removed = caseIds.filter(caseId => isInList(list.id, caseId));
-  const message = `${nameCases(removed)} removed from “${list.name}”`;
+  const message = `${nameCases(removed)} removed from “${shortNameOf(list.name)}”`;
   return saveWithUndo({ what: WHAT, changes: leaving(list.id, removed), message });
 }

@@ -26,7 +26,7 @@ export const DragHandle = memo(function DragHandle({
           tone="dim"
           label={`Move ${name}`}
           onPress={() => offerSteps(id)}
-          {...stepAccess(taken => step(id, taken))}
+          {...stepAccess(taken => step(id, taken, { follow: true }))}
         />
       </View>
     </GestureDetector>

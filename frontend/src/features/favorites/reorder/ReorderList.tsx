@@ -1,7 +1,7 @@
 import { useMemo, useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { Text } from '@/components/ui';
+import { Spoken } from '@/components/ui';
 import { useLatest } from '@/lib/useLatest';
 import { useReach } from '@/lib/useReach';
 import { useRewind } from '@/lib/useRewind';
@@ -28,25 +28,26 @@ const ROOM_BELOW = size.touch * 4;
  * A ScrollView, because FlashList recycles: it would hand a dragged row's views to another row, and
  * leave keyboards and screen readers with the order in which its cells were first made.
  */
-export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }: Props): ReactNode {
+export function ReorderList({ ids, nameOf, onMove, children, ...rows }: Props): ReactNode {
   const { drag, scroll } = useDrag(ids, onMove);
   const { frameRef, listRef, contentHeight } = scroll;
-  const reach = useReach(ids, () => SHORTEST_ROW);
+  const reach = useReach(ids, () => SHORTEST_ROW, rows.subject);
+  useRewind(listRef, rows.subject);
   // What fills an empty list may have been chosen far down it.
   useRewind(listRef, ids.length === 0);
   const [steppingId, setSteppingId] = useState<string>();
-  const [lastStep, setLastStep] = useState({ id: '', to: 0, words: '' });
+  const [lastStep, setLastStep] = useState('');
   const latestRef = useLatest({ ids, nameOf, onMove, reach });
 
   const reordering = useMemo(
     () => ({
       drag,
-      step(id: string, step: Step): void {
+      step(id: string, step: Step, { follow = false } = {}): void {
         const list = latestRef.current;
         const to = placeAfterStep(list.ids, id, step);
-        list.reach.extendTo(to);
+        if (follow) list.reach.extendTo(to);
         if (list.ids[to] !== id) list.onMove(id, list.ids[to]!);
-        setLastStep({ id, to, words: `${list.nameOf(id)} is ${to + 1} of ${list.ids.length}` });
+        setLastStep(`${list.nameOf(id)} is ${to + 1} of ${list.ids.length}`);
       },
       offerSteps(id: string): void {
         // A browser follows a drag with a click on its handle.
@@ -67,18 +68,10 @@ export function ReorderList({ ids, nameOf, renderRow, empty, onMove, children }:
           contentContainerStyle={styles.column}
         >
           {children}
-          <Rows
-            ids={reach.items}
-            // A row that steps past undrawn ones must stay, since it has the focus.
-            atOnce={ids[lastStep.to] === lastStep.id ? lastStep.to + 1 : 1}
-            renderRow={renderRow}
-            empty={empty}
-          />
+          <Rows {...rows} ids={reach.items} />
         </ScrollView>
       </View>
-      <Text role="status" aria-live="polite" style={styles.unseen}>
-        {lastStep.words}
-      </Text>
+      <Spoken>{lastStep}</Spoken>
       {steppingId !== undefined && (
         <StepMenu
           id={steppingId}
@@ -98,5 +91,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.gutter,
     paddingBottom: ROOM_BELOW,
   },
-  unseen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden', opacity: 0 },
 });

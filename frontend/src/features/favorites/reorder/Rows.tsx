@@ -1,4 +1,4 @@
-import { useMemo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { TapShield } from '@/components/ui';
@@ -9,15 +9,17 @@ import { DragCell } from './DragCell';
 
 export interface RowsProps {
   ids: readonly string[];
+  /** What the user asked to see. Another one starts from the top. */
+  subject: object;
   /** A row can be moved if it holds a `DragHandle`. */
   renderRow: (id: string) => ReactNode;
   empty: ReactElement;
 }
 
-/** Draws `atOnce` rows, and then one a frame. */
-export function Rows({ ids, renderRow, empty, atOnce }: RowsProps & { atOnce: number }): ReactNode {
-  const pace = useMemo(() => ({ atOnce, aFrame: 1 }), [atOnce]);
-  const drawn = useGrowingList(ids, pace);
+const PACE = { atOnce: 1, aFrame: 1 };
+
+export function Rows({ ids, renderRow, empty, subject }: RowsProps): ReactNode {
+  const drawn = useGrowingList(ids, PACE, { subject });
   if (drawn.length === 0) return empty;
   return (
     <View style={styles.longColumn}>

@@ -5,7 +5,8 @@ import type { Drag } from './useDrag';
 
 interface Reordering {
   drag: Drag;
-  step: (id: string, step: Step) => void;
+  /** To `follow` the row is to draw all the rows down to it, so that it keeps the focus. */
+  step: (id: string, step: Step, options?: { follow: boolean }) => void;
   offerSteps: (id: string) => void;
 }
 

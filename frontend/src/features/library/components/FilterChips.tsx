@@ -1,3 +1,4 @@
+import intersection from 'lodash/intersection';
 import { memo, useRef, type ReactNode, type RefObject } from 'react';
 import type { ScrollView } from 'react-native';
 
@@ -36,9 +37,11 @@ function FavoritesChip(): ReactNode {
 
 function GroupChips({ rowRef }: { rowRef: RefObject<ScrollView | null> }): ReactNode {
   const section = useFilter(sectionShown);
-  const names = useGrowingList(section ? chipsOf(section) : [], PACE);
+  const chips = section ? chipsOf(section) : [];
+  const names = useGrowingList(chips, PACE);
   useRewind(rowRef, section);
-  return names.map(name => <GroupChip key={name} name={name} />);
+  // The last section's chips go at once, since they would filter nothing here.
+  return intersection(names, chips).map(name => <GroupChip key={name} name={name} />);
 }
 
 const GroupChip = memo(function GroupChip({ name }: { name: string }): ReactNode {

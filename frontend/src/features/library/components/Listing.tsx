@@ -2,9 +2,10 @@ import identity from 'lodash/identity';
 import { memo, useDeferredValue, useMemo, type ReactNode, type RefObject } from 'react';
 import type { ScrollView } from 'react-native';
 
+import { useLingeringStars } from '@/features/favorites';
+
 import { tilesOf } from '../grid';
 import { useFilter } from '../hooks/useFilters';
-import { useListedStars } from '../hooks/useListedStars';
 import { useOpenCase } from '../hooks/useOpenCase';
 import { useTileLayout } from '../hooks/useTileLayout';
 import { shelvesFor, type Filters } from '../shelves';
@@ -24,10 +25,11 @@ const FilteredCases = memo(function FilteredCases({
   filters,
   scrollerRef,
 }: Props & { filters: Filters }): ReactNode {
-  const starred = useListedStars();
+  const starred = useLingeringStars(filters.favoritesOnly);
   const shelves = useMemo(() => shelvesFor(filters, starred), [filters, starred]);
   return (
     <Shelves
+      filters={filters}
       tiles={useMemo(() => tilesOf(shelves, filters), [filters, shelves])}
       layout={useTileLayout()}
       empty={<NothingShown filters={filters} starred={starred} />}

@@ -2,15 +2,15 @@ import { CASE_SECTIONS } from '@cube-trainer/core';
 import { useMemo, type ReactNode } from 'react';
 
 import { Segments } from '@/components/ui';
+import { useLingeringStars } from '@/features/favorites';
 
 import { useChangeFilters, useFilter } from '../hooks/useFilters';
-import { useListedStars } from '../hooks/useListedStars';
 import { countShown, sectionShown, wholeSection } from '../shelves';
 
 export function SectionSwitcher(): ReactNode {
   const change = useChangeFilters();
   const favoritesOnly = useFilter(filters => filters.favoritesOnly);
-  const starred = useListedStars();
+  const starred = useLingeringStars(favoritesOnly);
   const options = useMemo(
     () =>
       CASE_SECTIONS.map(value => ({

@@ -17,7 +17,12 @@ export const ShelfHeading = memo(function ShelfHeading({ shelf }: { shelf: Shelf
 
   return (
     // The long press is a shortcut: keyboards and screen readers have "Select" in the menu.
-    <Pressable accessible={false} tabIndex={-1} onLongPress={toggle} style={styles.heading}>
+    <Pressable
+      accessible={false}
+      tabIndex={-1}
+      onLongPress={selected === undefined ? toggle : undefined}
+      style={styles.heading}
+    >
       <Heading title={name}>
         {selected === undefined ? (
           <Text variant="caption" tone="dim" aria-live={kind === 'results' ? 'polite' : 'off'}>

@@ -14,6 +14,7 @@ import { GuideInvitation } from './GuideLinks';
 import { TileShelf } from './TileShelf';
 
 interface Props {
+  filters: Filters;
   tiles: readonly Tile[];
   layout: TileLayout;
   empty: ReactNode;
@@ -29,20 +30,20 @@ const isTheBeginning = (filters: Filters): boolean =>
   sectionShown(filters) === 'F2L' && !filters.chip && !filters.favoritesOnly;
 
 /** Draws the tiles a few each frame. */
-export function Shelves({ tiles, empty, scrollerRef, ...shared }: Props): ReactNode {
-  const drawn = useGrowingList(tiles, PACE, keyOf);
+export function Shelves({ filters, tiles, empty, scrollerRef, ...shared }: Props): ReactNode {
+  const drawn = useGrowingList(tiles, PACE, { keyOf, subject: filters });
   // The tiles of earlier filters may stay for a frame or two, and must not jump meanwhile.
-  const filters = drawn[0]?.filters;
-  useRewind(scrollerRef, filters);
+  const drawnFor = drawn[0]?.filters;
+  useRewind(scrollerRef, drawnFor);
 
-  if (!filters) return empty;
+  if (!drawnFor) return empty;
   return (
     <View style={styles.longColumn}>
-      {isTheBeginning(filters) && <GuideInvitation />}
+      {isTheBeginning(drawnFor) && <GuideInvitation />}
       {byShelf(drawn).map(({ shelf, caseIds }) => (
         <TileShelf key={shelf.name} shelf={shelf} caseIds={caseIds} {...shared} />
       ))}
-      <ShieldIfOutdated filters={filters} />
+      <ShieldIfOutdated filters={drawnFor} />
     </View>
   );
 }

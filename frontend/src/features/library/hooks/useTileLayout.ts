@@ -2,7 +2,7 @@ import { useMemo } from 'react';
 import { StyleSheet, useWindowDimensions, type StyleProp, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { idleOffScreen, MAX_BAR_TEXT_SCALE, space, typeScale, useTextScale } from '@/theme';
+import { idleOffScreen, space, typeScale, useCappedTextScale, useTextScale } from '@/theme';
 
 import { gridSizes, TILE_GAP } from '../grid';
 
@@ -21,22 +21,22 @@ const SHORT_NICKNAME = 13;
 export function useTileLayout(): TileLayout {
   const { left, right } = useSafeAreaInsets();
   const textScale = useTextScale();
+  const nicknameLine = typeScale.tiny.lineHeight * useCappedTextScale();
   const { percent, picture } = gridSizes(useWindowDimensions().width - left - right, textScale);
 
   return useMemo(() => {
     const height = picture + FRAME_HEIGHT + typeScale.label.lineHeight * textScale;
-    const nicknameLine = typeScale.tiny.lineHeight * Math.min(textScale, MAX_BAR_TEXT_SCALE);
     const styles = StyleSheet.create({
       cell: { width: `${percent}%`, padding: TILE_GAP / 2 },
       plain: idleOffScreen(height),
       nicknamed: idleOffScreen(height + nicknameLine),
       star: { position: 'absolute', top: picture + TILE_GAP / 2, right: 0 },
     });
-    // Only a tile whose height is certain may idle, or the grid would shift as it comes into sight.
+    // A tile that idles at the wrong height shifts the grid as it comes into sight.
     const cellFor: TileLayout['cellFor'] = nickname => [
       styles.cell,
       nickname === undefined ? styles.plain : nickname.length <= SHORT_NICKNAME && styles.nicknamed,
     ];
     return { picture, cellFor, star: styles.star };
-  }, [percent, picture, textScale]);
+  }, [nicknameLine, percent, picture, textScale]);
 }

@@ -17,6 +17,7 @@ const PACE = { atOnce: 1, aFrame: 1 };
 
 const leastHeightOf = ({ sources }: Entry): number => size.touch * (1 + sources.length);
 const caseIdOf = ({ cubeCase }: Entry): string => cubeCase.id;
+const GROWTH = { keyOf: caseIdOf, subject: 'all' };
 const sectionOf = ({ cubeCase }: Entry): string => cubeCase.section;
 
 export function AlgorithmSheet(): ReactNode {
@@ -25,7 +26,7 @@ export function AlgorithmSheet(): ReactNode {
   const entries = useMemo(() => entriesOf(chosen, own), [chosen, own]);
   const trail = useMemo(() => entries.map(caseIdOf), [entries]);
   const { items, scrolling } = useReach(entries, leastHeightOf);
-  const drawn = useGrowingList(items, PACE, caseIdOf);
+  const drawn = useGrowingList(items, PACE, GROWTH);
   const counts = countBy(entries, sectionOf);
 
   return (

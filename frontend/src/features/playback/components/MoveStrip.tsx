@@ -5,12 +5,12 @@ import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { Text } from '@/components/ui';
 import { usePreference } from '@/features/preferences';
 import {
-  MAX_BAR_TEXT_SCALE,
   radius,
   size,
   space,
   themedStyles,
   typeScale,
+  useCappedTextScale,
   useTextScale,
 } from '@/theme';
 
@@ -30,6 +30,7 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
   const phrases = phrasesOf(track, usePreference('groupTriggers') && triggers);
   const wideStyle = usePreference('wideStyle');
   const scale = useTextScale();
+  const cappedScale = useCappedTextScale();
   const window = useWindowDimensions();
   const overhang = window.width < ROOMY ? space.md : 0;
   const [room, setRoom] = useState(window.width - 2 * (space.gutter - overhang));
@@ -40,9 +41,7 @@ export function MoveStrip({ player, triggers }: { player: Player; triggers: bool
   const widths = texts.map(text => widthOf(text, scale));
   const lines = linesOf(phrases, widths, room);
   // A name lies over the foot of its moves' buttons, which keep their full height.
-  const nameHeight = phrases.some(({ name }) => name)
-    ? typeScale.tiny.lineHeight * Math.min(scale, MAX_BAR_TEXT_SCALE)
-    : 0;
+  const nameHeight = phrases.some(({ name }) => name) ? typeScale.tiny.lineHeight * cappedScale : 0;
   const height = Math.max(size.touch, typeScale.strong.lineHeight * scale + nameHeight + space.xs);
 
   useEffect(() => {

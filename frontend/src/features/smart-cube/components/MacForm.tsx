@@ -35,7 +35,7 @@ export function MacForm({ device }: { device: CubeDevice }): ReactNode {
             setError(undefined);
           }}
           onSubmitEditing={submit}
-          submitBehavior="submit"
+          blurOnSubmit={false}
           enterKeyHint="go"
           autoFocus
           autoCapitalize="characters"

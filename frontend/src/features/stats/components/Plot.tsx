@@ -5,7 +5,7 @@ import Svg, { Circle, Path } from 'react-native-svg';
 
 import { Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
-import { font, MAX_BAR_TEXT_SCALE, space, typeScale, useTheme, useTextScale } from '@/theme';
+import { font, space, typeScale, useCappedTextScale, useTheme } from '@/theme';
 
 import { pathThrough, ticksFor } from '../curve';
 
@@ -22,7 +22,7 @@ interface Props {
 export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
   const { colors } = useTheme();
   const [width, setWidth] = useState(0);
-  const line = typeScale.tiny.lineHeight * Math.min(useTextScale(), MAX_BAR_TEXT_SCALE);
+  const line = typeScale.tiny.lineHeight * useCappedTextScale();
   const height = HEIGHT_IN_LINES * line;
 
   const ticks = ticksFor(averages.filter(average => typeof average === 'number'));

@@ -31,7 +31,7 @@ export function LastSolves({ section }: { section: SolveSection }): ReactNode {
 }
 
 const Rows = memo(function Rows({ solves }: { solves: readonly Solve[] }): ReactNode {
-  const newestFirst = useGrowingList([...solves].reverse(), PACE, idOf);
+  const newestFirst = useGrowingList([...solves].reverse(), PACE, { keyOf: idOf });
   return (
     <View role="list">
       {newestFirst.map(solve => (

@@ -1,8 +1,11 @@
-import { prepareCross } from '@cube-trainer/core';
+import { prepareCross, type Steps } from '@cube-trainer/core';
 import { useEffect, useState } from 'react';
 
-/** No further slice is begun after this long, so a slow engine does one and a fast one many. */
-const STINT_MS = 4;
+import { runSlice } from '@/lib/runSlice';
+
+function* building(): Steps<void> {
+  while (!prepareCross()) yield;
+}
 
 /** Builds the table behind `solveCross` between frames, and says whether it is whole. */
 export function useCrossTable(): boolean {
@@ -10,10 +13,8 @@ export function useCrossTable(): boolean {
 
   useEffect(() => {
     let timeout = setTimeout(function build() {
-      const until = performance.now() + STINT_MS;
-      do if (prepareCross()) return setWhole(true);
-      while (performance.now() < until);
-      timeout = setTimeout(build);
+      if (runSlice(building()).done) setWhole(true);
+      else timeout = setTimeout(build);
     });
     return () => clearTimeout(timeout);
   }, []);
