@@ -65,3 +65,24 @@ test('a tab behind the one on show is out of the Tab order, and keeps its place'
   await page.getByRole('tab', { name: 'Library' }).click();
   await expect.poll(() => tile.boundingBox()).toEqual(place);
 });
+
+test('the arrows go round tabs and radios, and leave scrolling and playback their keys', async ({
+  page,
+}) => {
+  const focused = page.locator(':focus');
+  await page.goto('/');
+  await page.getByRole('tab', { name: 'F2L' }).press('ArrowLeft');
+  await expect(page.getByTestId('case-pll-ua')).toBeVisible();
+  await page.keyboard.press('ArrowDown');
+  await expect(focused).toHaveText(/^PLL/);
+  await page.keyboard.press('ArrowRight');
+  await expect(page.getByTestId('case-f2l-01')).toBeVisible();
+
+  await page.goto('/case/pll-t');
+  const choices = page.getByRole('radio', { name: /^Prefer/ });
+  await choices.first().press('ArrowDown');
+  await expect(choices.nth(1)).toBeChecked();
+  await page.keyboard.press('ArrowRight');
+  await expect(page.getByTestId('position')).toHaveText(/^1 \//);
+  await expect(choices.nth(1)).toBeFocused();
+});

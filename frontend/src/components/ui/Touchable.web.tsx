@@ -1,20 +1,11 @@
-import type { KeyboardEvent, MouseEvent, ReactNode } from 'react';
+import type { MouseEvent, ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { motion } from '@/theme';
 
+import { onKeyDown } from './controlKeys';
 import './Touchable.css';
 import type { TouchableProps } from './Touchable.types';
-
-/** A browser presses only buttons from the keyboard, not radios, tabs or switches. */
-function onKeyDown(event: KeyboardEvent<HTMLElement>): void {
-  if (![' ', 'Enter'].includes(event.key) || event.target !== event.currentTarget) return;
-  event.stopPropagation();
-  // A held key would go on to press whatever takes this button's place.
-  if (event.currentTarget instanceof HTMLButtonElement && !event.repeat) return;
-  event.preventDefault();
-  if (!event.repeat) event.currentTarget.click();
-}
 
 /**
  * A browser knows a click by itself, and CSS makes the dip. Pressable would render again for each
