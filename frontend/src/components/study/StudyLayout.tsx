@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Column } from '@/components/ui';
+import { onSize } from '@/lib/onSize';
 import { size, space, useWideScreen } from '@/theme';
 
 import type { StudyScroll } from './useStudyScroll';
@@ -18,7 +19,7 @@ interface Props {
 
 /** A cube and the words about it: one column on a phone, side by side on a wide screen. */
 export function StudyLayout({
-  scroll: { attach, attachContent, onColumnLayout, onIntroLayout },
+  scroll: { attach, attachContent, setColumnHeight, setIntroHeight },
   intro,
   cube,
   children,
@@ -37,16 +38,18 @@ export function StudyLayout({
       <Column
         ref={attach}
         tabIndex={0}
-        onLayout={event => {
-          onColumnLayout(event);
+        onLayout={onSize(({ height }) => {
+          setColumnHeight(height);
           onResize?.();
-        }}
+        })}
         onContentSizeChange={onResize}
         style={styles.pane}
         contentContainerStyle={styles.content}
       >
         <View ref={attachContent} collapsable={false} style={styles.parts}>
-          {hasIntro && <View onLayout={onIntroLayout}>{intro}</View>}
+          {hasIntro && (
+            <View onLayout={onSize(({ height }) => setIntroHeight(height))}>{intro}</View>
+          )}
           {!wide && cube}
           {children}
         </View>

@@ -1,5 +1,5 @@
 import { useMemo, useRef, type RefCallback } from 'react';
-import type { LayoutChangeEvent, ScrollView, View } from 'react-native';
+import type { ScrollView, View } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 
 import { space, useWideScreen } from '@/theme';
@@ -15,8 +15,8 @@ export interface StudyScroll {
   /** The rest is for `StudyLayout`. */
   attach: RefCallback<ScrollView>;
   attachContent: RefCallback<View>;
-  onColumnLayout: (event: LayoutChangeEvent) => void;
-  onIntroLayout: (event: LayoutChangeEvent) => void;
+  setColumnHeight: (height: number) => void;
+  setIntroHeight: (height: number) => void;
 }
 
 export function useStudyScroll(): StudyScroll {
@@ -45,12 +45,11 @@ export function useStudyScroll(): StudyScroll {
       attachContent: view => {
         content.current = view;
       },
-      onColumnLayout: ({ nativeEvent }) => {
-        // A browser gives a screen no size while another covers it.
-        columnHeight.current = nativeEvent.layout.height || columnHeight.current;
+      setColumnHeight: height => {
+        columnHeight.current = height;
       },
-      onIntroLayout: ({ nativeEvent }) => {
-        cubeTop.current = nativeEvent.layout.height + space.md;
+      setIntroHeight: height => {
+        cubeTop.current = height + space.md;
       },
     }),
     [animated, wide]

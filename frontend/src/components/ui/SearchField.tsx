@@ -2,6 +2,7 @@ import { useRef, useState, type ReactNode } from 'react';
 import { View, type TextInput } from 'react-native';
 
 import { moveFocus } from '@/lib/moveFocus';
+import { onSize } from '@/lib/onSize';
 import { radius, size, space, themedStyles, useTextScale } from '@/theme';
 
 import { Icon } from './Icon';
@@ -29,11 +30,7 @@ export function SearchField({ label, hints, ...props }: Props): ReactNode {
   const [width, setWidth] = useState(Infinity);
   const letters = (width - LENS_WIDTH - space.sm) / (LETTER_WIDTH * useTextScale());
   return (
-    // In a browser a covered screen measures 0.
-    <View
-      onLayout={event => setWidth(event.nativeEvent.layout.width || width)}
-      style={styles.field}
-    >
+    <View onLayout={onSize(field => setWidth(field.width))} style={styles.field}>
       <Input
         ref={inputRef}
         aria-label={label}

@@ -3,6 +3,7 @@ import clamp from 'lodash/clamp';
 import { useCallback, useRef, useState, type Ref } from 'react';
 import { useWindowDimensions, type ScrollView, type ScrollViewProps } from 'react-native';
 
+import { onContentSize, onSize } from '@/lib/onSize';
 import { size, space, typeScale, useTextScale } from '@/theme';
 
 export const GRID_INSET = space.xxs;
@@ -68,9 +69,8 @@ export function useMoveGrid(wideStyle: WideStyle): { scroller: Scroller; grid: M
         scrolled.current = contentOffset.y;
         setTopLine(Math.floor(contentOffset.y / height));
       },
-      onLayout: event => setRoomHeight(event.nativeEvent.layout.height),
-      // A browser gives a screen no size while another covers it.
-      onContentSizeChange: contentWidth => contentWidth > 0 && setRoom(contentWidth),
+      onLayout: onSize(box => setRoomHeight(box.height)),
+      onContentSizeChange: onContentSize(content => setRoom(content.width)),
     },
     grid: {
       first: Math.max(0, topLine - spareLines) * columns,

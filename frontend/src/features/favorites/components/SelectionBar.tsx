@@ -3,6 +3,7 @@ import { View } from 'react-native';
 
 import { Button, Icon, Text, Touchable, useToastLift, type IconName } from '@/components/ui';
 import { haptics } from '@/lib/haptics';
+import { onSize } from '@/lib/onSize';
 import { centeredColumn, opacity, radius, shadow, size, space, themedStyles } from '@/theme';
 
 import { useEscape } from '../hooks/useEscape';
@@ -41,7 +42,7 @@ export function SelectionBar({ caseIds, atTheBottom, onDone }: Props): ReactNode
     <View
       role="toolbar"
       aria-label="Selected cases"
-      onLayout={event => setHeight(event.nativeEvent.layout.height)}
+      onLayout={onSize(bar => setHeight(bar.height))}
       style={styles.frame}
     >
       <View style={styles.bar}>

@@ -1,7 +1,8 @@
 import { memo, type ReactNode } from 'react';
-import { StyleSheet, type LayoutChangeEvent } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle, useDerivedValue, withSpring } from 'react-native-reanimated';
 
+import { onSize } from '@/lib/onSize';
 import { idleOffScreen, motion, radius, shadow, space } from '@/theme';
 
 import { useReordering } from './context';
@@ -37,11 +38,7 @@ export const DragCell = memo(function DragCell({ id, renderRow }: Props): ReactN
     };
   });
 
-  const measure = (event: LayoutChangeEvent): void => {
-    const { height } = event.nativeEvent.layout;
-    // In a browser the rows of a covered screen measure 0.
-    if (height > 0) setHeight(id, height + GAP);
-  };
+  const measure = onSize(({ height }) => setHeight(id, height + GAP));
 
   return (
     <Animated.View onLayout={measure} style={[styles.cell, moving]}>

@@ -7,6 +7,7 @@ import { useStore } from 'zustand';
 import { IconButton, Text, useToastLift } from '@/components/ui';
 import { MovePad, withCaretAtEnd, type KeyPress } from '@/features/editor';
 import { useCubeColors } from '@/features/preferences';
+import { onSize } from '@/lib/onSize';
 import { useSystemKeyboard } from '@/lib/useSystemKeyboard';
 import { radius, space, themedStyles } from '@/theme';
 
@@ -50,7 +51,7 @@ export const VirtualPad = memo(function VirtualPad(): ReactNode {
       role="group"
       aria-label="Virtual cube"
       aria-busy={busy}
-      onLayout={event => setHeight(event.nativeEvent.layout.height)}
+      onLayout={onSize(pad => setHeight(pad.height))}
       style={[styles.pad, !typing && { marginBottom: Math.max(bottom, space.sm) }]}
     >
       {rotation.length > 0 && (

@@ -5,6 +5,7 @@ import Svg, { Circle, Path } from 'react-native-svg';
 
 import { Text } from '@/components/ui';
 import { countOf } from '@/lib/countOf';
+import { onSize } from '@/lib/onSize';
 import { font, space, typeScale, useCappedTextScale, useTheme } from '@/theme';
 
 import { pathThrough, ticksFor } from '../curve';
@@ -50,7 +51,7 @@ export function Plot({ averages, dates: [from, to] }: Props): ReactNode {
             </Label>
           ))}
         </View>
-        <View style={styles.plot} onLayout={event => setWidth(event.nativeEvent.layout.width)}>
+        <View style={styles.plot} onLayout={onSize(plot => setWidth(plot.width))}>
           <Svg width="100%" height={height}>
             <Path
               d={ticks.map(tick => `M0 ${y(tick)}H${width}`).join('')}
