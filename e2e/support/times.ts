@@ -25,8 +25,10 @@ export function history(solves: readonly Stored[]): Seed {
   return { solves: keyBy(chunks, 'id') };
 }
 
-export const goToTab = (page: Page, name: string) =>
-  page.getByRole('tablist', { name: 'Main' }).getByRole('tab', { name }).click();
+export const mainTab = (page: Page, name: string) =>
+  page.getByRole('tablist', { name: 'Main' }).getByRole('tab', { name });
+
+export const goToTab = (page: Page, name: string) => mainTab(page, name).click();
 
 export const sectionTab = (page: Page, name?: string) =>
   page.getByRole('tablist', { name: 'Section' }).getByRole('tab', { name });
