@@ -1,4 +1,5 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { loadAsync } from 'expo-font';
 import type { ReactNode } from 'react';
 import {
   AccessibilityInfo,
@@ -9,7 +10,7 @@ import {
 } from 'react-native';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
-import { Notice, Screen, Sheet, Text, TextField } from '.';
+import { ICON_FONT, Notice, Screen, Sheet, Text, TextField } from '.';
 
 const INSETS = { top: 47, bottom: 34, left: 0, right: 0 };
 const wrapper = ({ children }: { children: ReactNode }) => (
@@ -32,6 +33,7 @@ async function moveKeyboard(way: 'Show' | 'Hide', screenY = 500) {
   });
 }
 
+beforeAll(() => loadAsync(ICON_FONT));
 beforeEach(() => jest.useFakeTimers());
 afterEach(() => moveKeyboard('Hide'));
 
