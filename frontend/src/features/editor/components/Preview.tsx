@@ -6,6 +6,7 @@ import { IconButton } from '@/components/ui';
 import { useCaseView } from '@/features/algorithms';
 import { CasePicture } from '@/features/pictures';
 import { LiveCube, usePlayer, usePlayerStatus, type Player } from '@/features/playback';
+import { useAfterFirstFrame } from '@/lib/useAfterFirstFrame';
 import { size, space } from '@/theme';
 
 import type { Draft } from '../Draft';
@@ -23,6 +24,8 @@ const PICTURE_SIZE: Record<Layout, number> = {
 export function Preview({ draft, layout }: { draft: Draft; layout: Layout }): ReactNode {
   // A key shows in the text and the verdict first, and the cube follows.
   const entry = useDeferredValue(useEntry(draft));
+  // Setting up GL is a third of the work of opening the editor, so the keys come first.
+  if (!useAfterFirstFrame()) return null;
   return <PreviewCube cubeCase={draft.cubeCase} entry={entry} layout={layout} />;
 }
 
