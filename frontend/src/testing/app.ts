@@ -1,10 +1,13 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { renderRouter } from 'expo-router/testing-library';
 import path from 'node:path';
-import { AppState, type AppStateStatus } from 'react-native';
+import { AppState, ScrollView, type AppStateStatus } from 'react-native';
 
 // The router's test library swaps in a stub, but playback is timed by the real one.
 jest.dontMock('react-native-reanimated');
+
+// Reanimated follows a list's scrolling by its native tag, which Jest's ScrollView lacks.
+jest.mocked(ScrollView.prototype.getScrollableNode).mockReturnValue(1);
 
 /** Lets promises, effects and the timers of the next `ms` run. Timers are fake once the app is open. */
 export async function settle(ms = 50) {

@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { selectionAsync } from 'expo-haptics';
-import { BackHandler, ScrollView } from 'react-native';
+import { BackHandler } from 'react-native';
 
 import { button, draw, openApp, restartApp, settle, tap } from '@/testing/app';
 
@@ -12,9 +12,6 @@ jest.mock('expo-haptics', () => ({
   ...jest.requireActual('expo-haptics'),
   selectionAsync: jest.fn(async () => {}),
 }));
-
-// Reanimated follows a list's scrolling by its native tag, which Jest's ScrollView lacks.
-jest.mocked(ScrollView.prototype.getScrollableNode).mockReturnValue(1);
 
 const row = (caseId: string) => within(screen.getByTestId(`favorite-${caseId}`));
 const rows = () =>
