@@ -1,7 +1,7 @@
-import { useFocusEffect } from 'expo-router';
 import { useCallback, type RefObject } from 'react';
 import type { TextInput } from 'react-native';
 
+import { useWhileInFront } from '@/lib/useWhileInFront';
 import { watchKeys } from '@/lib/watchKeys';
 
 import type { Command } from '../editing/editor';
@@ -11,7 +11,7 @@ export function useHardwareKeyboard(
   run: (command: Command) => void,
   field: RefObject<TextInput | null>
 ): void {
-  useFocusEffect(
+  useWhileInFront(
     useCallback(
       () =>
         watchKeys(stroke => {

@@ -1,4 +1,4 @@
-import { useEffect, useState, type ReactNode } from 'react';
+import { useEffect, useLayoutEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Fingers } from './Fingers';
@@ -8,7 +8,7 @@ import { KEY_ROWS, type KeyPress } from './keys';
 /** The move keys. They fill the room that they are given, and look right on `colors.surface`. */
 export function MovePad({ onKey }: { onKey: (press: KeyPress) => void }): ReactNode {
   const [fingers] = useState(() => new Fingers());
-  useEffect(() => fingers.reportTo(onKey), [fingers, onKey]);
+  useLayoutEffect(() => fingers.reportTo(onKey), [fingers, onKey]);
   useEffect(() => () => fingers.stopRepeating(), [fingers]);
 
   return (

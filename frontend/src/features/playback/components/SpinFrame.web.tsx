@@ -1,8 +1,8 @@
-import { useFocusEffect } from 'expo-router';
 import { useCallback, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Text } from '@/components/ui';
+import { useWhileInFront } from '@/lib/useWhileInFront';
 import { watchKeys } from '@/lib/watchKeys';
 import { radius, space, themedStyles } from '@/theme';
 
@@ -17,7 +17,7 @@ export function SpinFrame({ ref, onSpin, children }: SpinFrameProps): ReactNode 
   const styles = useStyles();
   const [tabbedTo, setTabbedTo] = useState(false);
 
-  useFocusEffect(
+  useWhileInFront(
     useCallback(
       () =>
         watchKeys(({ key, shiftKey, altKey, ctrlKey, metaKey }) => {

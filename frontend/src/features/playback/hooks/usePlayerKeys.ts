@@ -1,8 +1,8 @@
-import { useFocusEffect } from 'expo-router';
 import noop from 'lodash/noop';
 import pull from 'lodash/pull';
 import { useCallback } from 'react';
 
+import { useWhileInFront } from '@/lib/useWhileInFront';
 import { watchKeys, type Keystroke } from '@/lib/watchKeys';
 
 import type { Player } from '../player/Player';
@@ -22,7 +22,7 @@ function drive(player: Player, stroke: Keystroke): boolean {
 }
 
 export function usePlayerKeys(player: Player): void {
-  useFocusEffect(
+  useWhileInFront(
     useCallback(() => {
       players.push(player);
       const stopWatching = watchKeys(stroke => players[0] === player && drive(player, stroke));

@@ -1,8 +1,8 @@
-import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useState } from 'react';
 
 import { usePreference } from '@/features/preferences';
 import { haptics } from '@/lib/haptics';
+import { useWhileInFront } from '@/lib/useWhileInFront';
 
 import { watchSpaceBar } from '../input/watchSpaceBar';
 import { Stopwatch } from '../Stopwatch';
@@ -18,7 +18,7 @@ export function useStopwatch(): Stopwatch {
     [stopwatch]
   );
 
-  useFocusEffect(
+  useWhileInFront(
     useCallback(() => {
       const unwatch = watchSpaceBar(stopwatch);
       return () => {

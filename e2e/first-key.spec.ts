@@ -1,0 +1,52 @@
+import type { Page } from '@playwright/test';
+
+import { chooseFromMenu, openFavorites } from './support/favorites';
+import { expect, test } from './support/fixtures';
+import { button } from './support/page';
+
+/** Presses a key in the instant that `selector` first shows, as typing ahead on a slow device does. */
+async function pressOnSight(page: Page, selector: string, stroke: KeyboardEventInit) {
+  await page.addInitScript(
+    ([wanted, init]) => {
+      new MutationObserver((_changes, observer) => {
+        if (!document.querySelector(wanted)) return;
+        observer.disconnect();
+        document.body.dispatchEvent(new KeyboardEvent('keydown', { ...init, bubbles: true }));
+        document.body.dataset.pressed = init.key;
+      }).observe(document, { childList: true, subtree: true });
+    },
+    [selector, stroke] as const
+  );
+}
+
+test('Escape ends a selection as soon as its bar shows', async ({ page }) => {
+  await pressOnSight(page, '[role=toolbar]', { key: 'Escape' });
+  await openFavorites(page, ['pll-t']);
+  await chooseFromMenu(page, 'Select');
+  await expect(page.locator('body')).toHaveAttribute('data-pressed', 'Escape');
+  await expect(page.getByRole('toolbar')).toBeHidden();
+});
+
+test('the editor takes a move as soon as it shows', async ({ page }) => {
+  await pressOnSight(page, '[data-testid=editor-moves]', { key: 'R' });
+  await page.goto('/case/pll-t/edit');
+  await expect(page.getByTestId('editor-moves')).toHaveAccessibleName('R caret');
+});
+
+test('the player steps as soon as its cube shows', async ({ page }) => {
+  await pressOnSight(page, '[aria-label^="3D cube"]', { key: 'ArrowRight' });
+  await page.goto('/case/pll-t');
+  await expect(page.getByTestId('position')).toHaveText('1 / 14');
+});
+
+test('the cube spins as soon as it shows', async ({ page }) => {
+  await pressOnSight(page, '[aria-label^="3D cube"]', { key: 'ArrowRight', shiftKey: true });
+  await page.goto('/case/pll-t');
+  await expect(button(page, 'Reset view')).toBeVisible();
+});
+
+test('the timer takes the space bar as soon as it shows', async ({ page }) => {
+  await pressOnSight(page, '[data-testid=timer-pad]', { key: ' ' });
+  await page.goto('/timer');
+  await expect(page.getByText('Release to start')).toBeVisible();
+});
