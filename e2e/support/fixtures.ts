@@ -15,6 +15,10 @@ export const test = base.extend<{ textScale: number }>({
     const settings = await context.newCDPSession(page);
     await settings.send('Page.enable');
     await settings.send('Page.setFontSizes', { fontSizes: { standard: 16 * textScale } });
+    // A slow CPU widens the gaps that a race needs.
+    await settings.send('Emulation.setCPUThrottlingRate', {
+      rate: Number(process.env.THROTTLE ?? 1),
+    });
     await runTest(page);
   },
   context: async ({ context }, runTest) => {
