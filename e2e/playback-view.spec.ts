@@ -130,28 +130,44 @@ test('leaving the app or the screen stops all drawing', async ({ page }) => {
   await expectCube(page, T_PERM);
 });
 
+const loseContext = (page: Page, { restore }: { restore: boolean }) =>
+  page.locator('canvas').evaluate((canvas: HTMLCanvasElement, restore) => {
+    const control = canvas.getContext('webgl2')!.getExtension('WEBGL_lose_context')!;
+    if (restore)
+      canvas.addEventListener(
+        'webglcontextlost',
+        () => setTimeout(() => control.restoreContext()),
+        { once: true }
+      );
+    control.loseContext();
+  }, restore);
+
 test('a lost context comes back by itself, whether or not the browser restores it', async ({
   page,
 }) => {
   await openTPerm(page);
-  const loseContext = (restore: boolean) =>
-    page.locator('canvas').evaluate((canvas: HTMLCanvasElement, restore) => {
-      const control = canvas.getContext('webgl2')!.getExtension('WEBGL_lose_context')!;
-      if (restore)
-        canvas.addEventListener(
-          'webglcontextlost',
-          () => setTimeout(() => control.restoreContext()),
-          { once: true }
-        );
-      control.loseContext();
-    }, restore);
-
-  await loseContext(true);
+  await loseContext(page, { restore: true });
   await page.getByTestId('step-forward').click();
   await expectCube(page, AFTER_R);
-  await loseContext(false);
+  await loseContext(page, { restore: false });
   await page.getByTestId('step-back').click();
   await expectCube(page, T_PERM);
+});
+
+test('a context that is restored before the screen knows of its loss draws the cube', async ({
+  page,
+}) => {
+  await openTPerm(page);
+  // React waits for a message before it renders, so this makes it as late as on a busy device.
+  await page.evaluate(() => {
+    const { postMessage } = MessagePort.prototype;
+    MessagePort.prototype.postMessage = function (message) {
+      setTimeout(() => postMessage.call(this, message), 300);
+    };
+  });
+  await loseContext(page, { restore: true });
+  await page.getByTestId('step-forward').click();
+  await expectCube(page, AFTER_R);
 });
 
 test('with no GL a flat cube takes over, and stepping still works', async ({ page }) => {

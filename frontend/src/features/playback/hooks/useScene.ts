@@ -25,10 +25,16 @@ export function useScene(drawFirstFrame: (scene: CubeScene) => void): SceneOnSur
   const [state, setState] = useState<{ scene?: CubeScene; lost?: boolean; error?: unknown }>({});
   const [surfaceKey, setSurfaceKey] = useState(0);
   const context = useRef<ExpoWebGLRenderingContext>(null);
+  const newest = useRef<CubeScene>(null);
   const { scene, lost, error } = state;
 
-  useEffect(() => () => scene?.dispose(), [scene]);
-  useEffect(() => () => void (context.current = null), []);
+  useEffect(
+    () => () => {
+      context.current = null;
+      newest.current?.dispose();
+    },
+    []
+  );
   useEffect(() => {
     if (!lost) return;
     const timer = setInterval(() => setSurfaceKey(key => key + 1), RESTORE_WAIT_MS);
@@ -46,7 +52,9 @@ export function useScene(drawFirstFrame: (scene: CubeScene) => void): SceneOnSur
         loadScene()
           .then(Scene => {
             if (!isLive()) return;
+            newest.current?.dispose();
             const made = new Scene(gl);
+            newest.current = made;
             // The rest of the screen may keep React busy for a while yet.
             drawFirstFrame(made);
             setState({ scene: made });
@@ -55,7 +63,11 @@ export function useScene(drawFirstFrame: (scene: CubeScene) => void): SceneOnSur
             if (isLive()) setState({ error: cause });
           });
       },
-      onContextLost: () => setState({ lost: true }),
+      onContextLost() {
+        // By the next render the context may be back, and the old scene would spoil it.
+        newest.current?.dispose();
+        setState({ lost: true });
+      },
     },
   };
 }

@@ -57,6 +57,7 @@ export class CubeScene {
   private readonly turn = new Vector4();
   private readonly paints = new Float32Array(54 * 4);
   private painted?: { track: Track; count: number; look: Look };
+  private disposed = false;
 
   private readonly cube = new Mesh(
     createGeometry(),
@@ -87,6 +88,7 @@ export class CubeScene {
 
   /** In pixels. */
   resize(width: number, height: number): void {
+    if (this.disposed) return;
     const halfHeight = REACH * Math.max(1, height / width);
     this.camera.aspect = width / height;
     this.camera.fov = MathUtils.radToDeg(2 * Math.atan(halfHeight / CAMERA_DISTANCE));
@@ -95,6 +97,7 @@ export class CubeScene {
   }
 
   draw(track: Track, position: number, look: Look, { yaw, pitch }: Viewpoint): void {
+    if (this.disposed) return;
     const count = Math.floor(position);
     this.paint(track, count, look);
     if (position === count) {
@@ -115,7 +118,10 @@ export class CubeScene {
     this.renderer.compile(this.cube, this.camera);
   }
 
+  /** From here on the scene leaves its context alone. */
   dispose(): void {
+    if (this.disposed) return;
+    this.disposed = true;
     this.cube.geometry.dispose();
     this.cube.material.dispose();
     this.renderer.dispose();
