@@ -216,11 +216,14 @@ test.describe('on a touch screen', () => {
     await expect(tiles(page)).toHaveCount(6);
 
     const star = page.getByTestId('star-pll-t');
-    const sprang = star.evaluate(async ({ firstElementChild: shape }) => {
-      while (shape!.getAnimations().length === 0) await new Promise(requestAnimationFrame);
+    await page.evaluate(function markSprings() {
+      for (const element of document.querySelectorAll<HTMLElement>('[data-testid^=star-]'))
+        if (element.firstElementChild!.getAnimations().length > 0) element.dataset.sprang = '';
+      requestAnimationFrame(markSprings);
     });
+    await expect(star).not.toHaveAttribute('data-sprang');
     await star.tap();
-    await sprang;
+    await expect(star).toHaveAttribute('data-sprang');
     await expect(button(page, '1 favorite')).toBeVisible();
 
     const { x, y } = (await page.getByTestId('case-pll-y').boundingBox())!;
