@@ -19,6 +19,7 @@ test('an AO20 is published once the user agrees, under a name that stays text', 
 
   await page.getByRole('button', { name: 'Publish my times' }).click();
   await expect(page.getByTestId('own-rank')).toHaveText(`1${name}You7.25`);
+  await expect(page.locator(':focus')).toHaveText(/^Your rank/);
   await expectAccessible(page);
 
   await context.setOffline(true);

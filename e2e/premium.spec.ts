@@ -34,6 +34,7 @@ test('the ad leads to Premium, which removes it and opens My algorithms', async 
   await submitSignInForm(page, uniqueName(), { create: true });
   await expect(page.getByText('Your plan of 12 months')).toBeVisible();
   await expect(ad).toHaveCount(0);
+  await expect(page.locator(':focus')).toHaveText(/^To change or cancel/);
 
   await button('My algorithms').click();
   await expect(page.getByTestId('mine-oll-27')).toContainText(SUNE);

@@ -1,8 +1,10 @@
 import { useMutation } from '@tanstack/react-query';
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
+import { View } from 'react-native';
 
 import { Button, Heading, showToast, Text } from '@/components/ui';
 import { SignInSheet, useAccount } from '@/features/account';
+import { moveFocus } from '@/lib/moveFocus';
 
 import type { Billing } from '../billing/Billing';
 import { useIsPremium } from '../entitlement';
@@ -13,9 +15,13 @@ export function Shop({ billing }: { billing: Billing }): ReactNode {
   const account = useAccount();
   const premium = useIsPremium();
   const [awaitingSignIn, setAwaitingSignIn] = useState<Order>();
+  const planNote = useRef<View>(null);
   const { mutate, isPending, variables } = useMutation({
     mutationFn: (order: Order) => placeOrder(billing, order),
-    onSuccess: message => showToast(message),
+    onSuccess: (message, order) => {
+      showToast(message);
+      if (order !== 'restore') moveFocus(planNote);
+    },
   });
   const start = (order: Order): void => {
     if (!account) setAwaitingSignIn(order);
@@ -25,9 +31,11 @@ export function Shop({ billing }: { billing: Billing }): ReactNode {
   return (
     <>
       {premium ? (
-        <Text variant="caption" tone="dim" center>
-          To change or cancel your plan, open the subscriptions in your store account.
-        </Text>
+        <View ref={planNote} accessible tabIndex={-1}>
+          <Text variant="caption" tone="dim" center>
+            To change or cancel your plan, open the subscriptions in your store account.
+          </Text>
+        </View>
       ) : (
         <>
           <Heading title="Choose a plan" />
