@@ -31,7 +31,7 @@ test('a keyboard keeps its place through Escape, a refusal, sign-in and sign-out
   const submit = page.getByTestId('sign-in-submit');
   await page.goto('/settings');
   await row.press('Enter');
-  await expect(page.getByLabel('Username')).toBeFocused();
+  await expect(page.getByRole('dialog').getByLabel('Username')).toBeFocused();
   await page.keyboard.type(uniqueName());
   await page.keyboard.press('Escape');
   await expect(row).toBeFocused();

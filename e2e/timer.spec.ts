@@ -94,6 +94,7 @@ test('offline, the space bar times a solve, which is stored as it stops', async 
   await expect(page.getByTestId('scramble')).not.toHaveText(scramble);
 
   await startTimer(page);
+  await expect(page.locator(':focus', { has: cover(page) })).toBeAttached();
   await page.keyboard.press('Escape');
   await expect(cover(page)).toBeHidden();
   await page.getByTestId('timer-pad').press('Tab');
