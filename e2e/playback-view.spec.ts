@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { expectCube, framesDrawn, readCube, readPixels, watchGl } from './support/canvas';
-import { expect, expectAccessible, test } from './support/fixtures';
+import { delayRenders, expect, expectAccessible, test } from './support/fixtures';
 import { touchscreen } from './support/touch';
 
 const T_PERM = 'UUUUUUUUU' + 'BLF-R----' + 'FFR-F----';
@@ -11,6 +11,8 @@ async function openTPerm(page: Page) {
   await watchGl(page);
   await page.goto('/case/pll-t');
   await expectCube(page, T_PERM);
+  // The rest of the page comes after the cube, and until then there is nothing to scroll.
+  await page.getByTestId('add-variant').waitFor();
 }
 
 /** A finger's flick. Its events carry their own times, so that a busy machine can't slow it down. */
@@ -158,13 +160,7 @@ test('a context that is restored before the screen knows of its loss draws the c
   page,
 }) => {
   await openTPerm(page);
-  // React waits for a message before it renders, so this makes it as late as on a busy device.
-  await page.evaluate(() => {
-    const { postMessage } = MessagePort.prototype;
-    MessagePort.prototype.postMessage = function (message) {
-      setTimeout(() => postMessage.call(this, message), 300);
-    };
-  });
+  await delayRenders(page);
   await loseContext(page, { restore: true });
   await page.getByTestId('step-forward').click();
   await expectCube(page, AFTER_R);

@@ -54,3 +54,13 @@ export async function fillStorage(page: Page, writesLeft = 0) {
     };
   }, writesLeft);
 }
+
+/** Makes what React puts off as late as on a busy device. It waits for a message before such work. */
+export async function delayRenders(page: Page) {
+  await page.evaluate(() => {
+    const { postMessage } = MessagePort.prototype;
+    MessagePort.prototype.postMessage = function (message) {
+      setTimeout(() => postMessage.call(this, message), 500);
+    };
+  });
+}

@@ -1,4 +1,4 @@
-import { useEffect, type ReactNode } from 'react';
+import { useEffect, useLayoutEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { watchKeys } from '@/lib/watchKeys';
@@ -6,12 +6,17 @@ import { radius, shadow, size, space, themedStyles } from '@/theme';
 
 import { Text } from '../Text';
 import { Touchable } from '../Touchable';
-import { dismissToast, type Toast } from './toastStore';
+import { dismissToast, useToastStore, type Toast } from './toastStore';
 
 const READING_MS = 5000;
 const DECIDING_MS = 8000;
 
-function take(action: NonNullable<Toast['action']>): void {
+/** A card outlives its toast by a frame or two, and Undo must never reach an older change. */
+const latest = (): Toast | null => useToastStore.getState().toast;
+
+function take(label: string): void {
+  const action = latest()?.action;
+  if (action?.label !== label) return;
   dismissToast();
   action.onPress();
 }
@@ -21,17 +26,20 @@ export function ToastCard({ toast }: { toast: Toast }): ReactNode {
   const { message, action } = toast;
 
   useEffect(() => {
-    const timer = setTimeout(dismissToast, toast.action ? DECIDING_MS : READING_MS);
+    const timer = setTimeout(
+      () => latest() === toast && dismissToast(),
+      toast.action ? DECIDING_MS : READING_MS
+    );
     return () => clearTimeout(timer);
   }, [toast]);
 
   // The Tab key would not get through a long list in time.
-  useEffect(() => {
+  useLayoutEffect(() => {
     if (action?.label !== 'Undo') return;
     return watchKeys(
       ({ key, ctrlKey, metaKey, shiftKey }) => {
         const undoes = key === 'z' && Boolean(ctrlKey || metaKey) && !shiftKey;
-        if (undoes) take(action);
+        if (undoes) take(action.label);
         return undoes;
       },
       { last: true }
@@ -44,7 +52,7 @@ export function ToastCard({ toast }: { toast: Toast }): ReactNode {
         <Text tone="onFill">{message}</Text>
       </View>
       {action && (
-        <Touchable onPress={() => take(action)} style={styles.action}>
+        <Touchable onPress={() => take(action.label)} style={styles.action}>
           <Text variant="strong" tone="onRaised" capped>
             {action.label}
           </Text>

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
-import { chooseFromMenu, openFavorites } from './support/favorites';
-import { expect, test } from './support/fixtures';
+import { chooseFromMenu, expectRows, openFavorites } from './support/favorites';
+import { delayRenders, expect, test } from './support/fixtures';
 import { button } from './support/page';
 
 /** Presses a key in the instant that `selector` first shows, as typing ahead on a slow device does. */
@@ -25,6 +25,21 @@ test('Escape ends a selection as soon as its bar shows', async ({ page }) => {
   await chooseFromMenu(page, 'Select');
   await expect(page.locator('body')).toHaveAttribute('data-pressed', 'Escape');
   await expect(page.getByRole('toolbar')).toBeHidden();
+});
+
+test('Undo takes back the last change, even before its toast has replaced the last one', async ({
+  page,
+}) => {
+  await openFavorites(page, ['pll-t', 'pll-y', 'pll-h']);
+  await page.getByTestId('star-pll-t').click();
+  await expect(button(page, 'Undo')).toBeVisible();
+  await expectRows(page, ['pll-y', 'pll-h']);
+  await delayRenders(page);
+  await page.getByTestId('star-pll-y').click();
+  await page.keyboard.press('Control+z');
+  await expect(button(page, 'Undo')).toBeHidden();
+  await page.reload();
+  await expectRows(page, ['pll-y', 'pll-h']);
 });
 
 test('the editor takes a move as soon as it shows', async ({ page }) => {
