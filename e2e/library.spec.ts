@@ -138,6 +138,8 @@ test('under "Favorites only", a double tap on a star leaves every tile in its pl
   const caseIds = ['f2l-01', 'f2l-02', 'f2l-03'];
   await seed(page, starred(caseIds));
   await page.goto('/');
+  // A grid that is still filling begins with the same three.
+  await expect(tiles(page)).toHaveCount(41);
   await page.getByTestId('favorites-only').click();
   await expectListed(page, caseIds);
 
@@ -162,6 +164,7 @@ test('several cases are selected by a long press or from the menu', async ({ pag
     await page.mouse.up();
   };
 
+  await expect(tiles(page)).toHaveCount(21);
   await page.getByTestId('case-pll-aa').hover();
   await holdUntilSelected(1);
   await page.getByTestId('case-pll-f').click();
@@ -212,6 +215,7 @@ test.describe('on a touch screen', () => {
   test('a star springs, and a long press selects', async ({ page }) => {
     await page.goto('/?section=PLL');
     const touch = await touchscreen(page);
+    await expect(tiles(page)).toHaveCount(21);
     await button(page, '2-look').tap();
     await expect(tiles(page)).toHaveCount(6);
 

@@ -124,7 +124,7 @@ test('leaving the app or the screen stops all drawing', async ({ page }) => {
   // The covered screen lets go of its context, which leaves the editor's.
   await expect(page.locator('canvas')).toHaveCount(1);
   await expectCube(page, T_PERM);
-  expect(await framesDrawn(page)).toBe(0);
+  await expect.poll(() => framesDrawn(page)).toBe(0);
 
   await page.goBack();
   await expect(page.getByTestId('play')).toHaveAccessibleName('Play');

@@ -36,7 +36,7 @@ test('no heavy library is evaluated before the Library shows', async ({ page }) 
   await signUp(page);
   await subscribe(page);
   await page.goto('/');
-  await page.getByTestId('case-f2l-01').waitFor();
+  await page.getByTestId('case-f2l-41').waitFor();
 
   await page.getByRole('tab', { name: 'Timer' }).click();
   await page.getByTestId('scramble').waitFor();

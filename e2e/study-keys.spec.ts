@@ -21,6 +21,7 @@ test('Shift and the arrow keys spin the cube, and step nothing', async ({ page }
   }
   await expect(page.getByTestId('position')).toHaveText('0 / 14');
 
+  await page.getByText('Your progress').waitFor();
   await button(page, 'More').press('Enter');
   await button(page, 'Status and note').press('Enter');
   await expect(page.locator(':focus')).toContainText(/^Your progress/);
