@@ -5,12 +5,12 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useAfterFirstFrame } from '@/lib/useAfterFirstFrame';
 import { size, space, useWideScreen } from '@/theme';
 
-import { usePlayerKeys } from '../hooks/usePlayerKeys';
 import type { Player } from '../player/Player';
 import { Caption, useCaptionHeight } from './Caption';
 import { Controls } from './Controls';
 import { LookSwitches } from './LookSwitches';
 import { MoveStrip } from './MoveStrip';
+import { PlayerKeys } from './PlayerKeys';
 import { Scrubber } from './Scrubber';
 import { SpeedButton } from './SpeedButton';
 import { SpeedSlider } from './SpeedSlider';
@@ -49,13 +49,13 @@ export const PlayerPanel = memo(function PlayerPanel({
   const onTablet = compact ? window.height * compactShare : beside;
   const wanted = useWideScreen() ? onTablet : window.height * phoneShare;
   const height = clamp(Math.round(wanted), min, max) - space.xl + useCaptionHeight();
-  usePlayerKeys(player);
 
   // Some thirty buttons and two sliders would hold up the cube, so they come a frame after it.
   const cubeIsUp = useAfterFirstFrame();
 
   return (
     <View>
+      <PlayerKeys player={player} />
       <Stage player={player} fromLeft={fromLeft} style={{ height }}>
         {cubeIsUp && <LookSwitches />}
         {cubeIsUp && compact && <SpeedButton />}

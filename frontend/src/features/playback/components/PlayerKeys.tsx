@@ -1,6 +1,6 @@
 import noop from 'lodash/noop';
 import pull from 'lodash/pull';
-import { useCallback } from 'react';
+import { useCallback, type ReactNode } from 'react';
 
 import { useWhileInFront } from '@/lib/useWhileInFront';
 import { watchKeys, type Keystroke } from '@/lib/watchKeys';
@@ -21,7 +21,8 @@ function drive(player: Player, stroke: Keystroke): boolean {
   return control !== undefined;
 }
 
-export function usePlayerKeys(player: Player): void {
+/** A component of its own, so that covering the screen renders none of the panel's buttons. */
+export function PlayerKeys({ player }: { player: Player }): ReactNode {
   useWhileInFront(
     useCallback(() => {
       players.push(player);
@@ -36,4 +37,5 @@ export function usePlayerKeys(player: Player): void {
       };
     }, [player])
   );
+  return null;
 }
