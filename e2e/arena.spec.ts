@@ -29,6 +29,7 @@ test('check 12: the opponent wins two rounds and is shown as the winner', async 
   ]);
 
   await findOpponent(page);
+  await expect(page.getByText('Looking for an opponent')).toBeVisible();
   await expect(page.locator(':focus')).toContainText('Looking for an opponent');
   await findOpponent(rival);
 

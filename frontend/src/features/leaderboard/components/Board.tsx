@@ -34,7 +34,7 @@ export function Board({ section, account }: Props): ReactNode {
       {!error && !board && <Loading label="Loading the leaderboard" />}
       {board && <Invitation account={account} onAccept={() => moveFocus(standing)} />}
       {board && (
-        <View ref={standing} tabIndex={-1} style={styles.standing}>
+        <View ref={standing} tabIndex={-1} collapsable={false} style={styles.standing}>
           {board.entries.length > 0 ? (
             <OwnRank own={board.own} />
           ) : (
