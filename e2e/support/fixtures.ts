@@ -1,6 +1,8 @@
 import { AxeBuilder } from '@axe-core/playwright';
 import { test as base, expect, type Page } from '@playwright/test';
 
+import { throttleCpu } from './throttle';
+
 export { expect };
 
 const LOOPBACK = ['127.0.0.1', 'localhost', ''];
@@ -16,9 +18,7 @@ export const test = base.extend<{ textScale: number }>({
     await settings.send('Page.enable');
     await settings.send('Page.setFontSizes', { fontSizes: { standard: 16 * textScale } });
     // A slow CPU widens the gaps that a race needs.
-    await settings.send('Emulation.setCPUThrottlingRate', {
-      rate: Number(process.env.THROTTLE ?? 1),
-    });
+    await throttleCpu(settings);
     await runTest(page);
   },
   context: async ({ context }, runTest) => {
